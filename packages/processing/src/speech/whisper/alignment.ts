@@ -21,6 +21,16 @@ export function alignTokens(attention: readonly (readonly Float32Array[])[]): To
   })
 }
 
+/** The slot that one step attends to, by the median of its heads. It needs no later tokens. */
+export function focusOf(heads: readonly Float32Array[]): number {
+  const peaks = heads.map((head) => {
+    let peak = 0
+    for (let slot = 1; slot < head.length; slot++) if (head[slot]! > head[peak]!) peak = slot
+    return peak
+  })
+  return peaks.toSorted((a, b) => a - b)[Math.floor(peaks.length / 2)]!
+}
+
 /** Some slots draw every token's attention, so each is measured against its own mean and spread. */
 function standardisedMean(attention: readonly (readonly Float32Array[])[]): Float32Array[] {
   const heads = attention[0]!

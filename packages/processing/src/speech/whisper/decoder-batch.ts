@@ -37,7 +37,13 @@ export class DecoderBatch {
   #capacity = pastGrowth
   #position = 0
 
-  constructor(session: InferenceSession, model: WhisperModel, encodings: readonly Encoding[]) {
+  /** It starts with a row for each encoding, and has room for `mostRows`. */
+  constructor(
+    session: InferenceSession,
+    model: WhisperModel,
+    encodings: readonly Encoding[],
+    mostRows = encodings.length
+  ) {
     const { d_model: width, decoder_attention_heads: heads, decoder_layers: length } = model.config
     this.#session = session
     this.#encodings = [...encodings]
@@ -45,15 +51,14 @@ export class DecoderBatch {
     this.#heads = heads
     this.#headWidth = width / heads
     for (const name of Object.keys(encodings[0]!.tensors)) {
-      this.#buffers.set(name, RowBuffer.stack(encodings.map(({ tensors }) => tensors[name]!)))
+      const rows = encodings.map(({ tensors }) => tensors[name]!)
+      this.#buffers.set(name, RowBuffer.stack(rows, mostRows))
     }
+    const emptyPast = (lines: number, lineLength: number) =>
+      new RowBuffer('float32', encodings.length, [heads, lines, lineLength], mostRows)
     this.#past = Array.from({ length }, (_, layer) => {
-      const keys = new RowBuffer('float32', encodings.length, [heads, this.#headWidth, pastGrowth])
-      const values = new RowBuffer('float32', encodings.length, [
-        heads,
-        pastGrowth,
-        this.#headWidth
-      ])
+      const keys = emptyPast(this.#headWidth, pastGrowth)
+      const values = emptyPast(pastGrowth, this.#headWidth)
       this.#buffers.set(`pastKeys${layer}`, keys).set(`pastValues${layer}`, values)
       return { keys, values }
     })
@@ -73,6 +78,12 @@ export class DecoderBatch {
   /** What would follow these tokens without appending them. `heard` limits each row's audio. */
   async peek(tokens: readonly number[], heard?: readonly SlotRange[]): Promise<Prediction[]> {
     return this.#predictions(await this.#run(tokens, heard))
+  }
+
+  /** The copy becomes the last row. */
+  copy(row: number): void {
+    this.#encodings.push(this.#encodings[row]!)
+    for (const buffer of this.#buffers.values()) buffer.copy(row)
   }
 
   /** The last row takes its place. */

@@ -1,10 +1,13 @@
 import type { Encoding } from './back-encoder.ts'
+import { Beam } from './beam.ts'
 import type { Prediction, SlotRange } from './decoder-batch.ts'
 import { DecoderBatch } from './decoder-batch.ts'
 import { buildDecoder } from './decoder-graph.ts'
 import { Hypothesis } from './hypothesis.ts'
 import type { EngineSettings, WhisperModel } from './model.ts'
 import { openGraph } from './model.ts'
+import { search } from './search.ts'
+import type { Spell } from './vocabulary.ts'
 
 /** The probability of each language code. */
 export type LanguageOdds = Map<string, number>
@@ -13,6 +16,8 @@ export interface DecodeRequest {
   encoding: Encoding
   language: string
   breakLoops?: boolean
+  /** How many readings may be followed at once. By default, only the likeliest. */
+  beamWidth?: number
 }
 
 export interface Decoded {
@@ -34,7 +39,11 @@ export interface Decoder {
   close: () => Promise<void>
 }
 
-export async function openDecoder(model: WhisperModel, settings: EngineSettings): Promise<Decoder> {
+export async function openDecoder(
+  model: WhisperModel,
+  settings: EngineSettings,
+  spell: Spell
+): Promise<Decoder> {
   const session = await openGraph(model, settings, 'step', (graph, weights) =>
     buildDecoder({ graph, weights, model })
   )
@@ -53,6 +62,17 @@ export async function openDecoder(model: WhisperModel, settings: EngineSettings)
   )
   // Only the newest models have a token for Cantonese; the older ones write it as Chinese.
   const tokenOf = (language: string) => languageTokens.get(language) ?? languageTokens.get('zh')!
+  const lettersOf = (token: number) =>
+    token < ids.endOfText
+      ? spell([token])
+          .toLowerCase()
+          .replace(/[\s\p{P}]/gu, '')
+      : ''
+  const beamFor = ({ encoding, breakLoops = false, beamWidth = 1 }: DecodeRequest) => {
+    const { audibleSlots, slotSec } = encoding
+    const options = { audioSec: audibleSlots * slotSec, slotSec, breakLoops }
+    return new Beam(new Hypothesis(ids, options), beamWidth, lettersOf)
+  }
 
   return {
     async identify(encoding, ranges) {
@@ -78,10 +98,12 @@ export async function openDecoder(model: WhisperModel, settings: EngineSettings)
     },
 
     async decode(requests, primer = []) {
+      const beams = requests.map(beamFor)
       const batch = new DecoderBatch(
         session,
         model,
-        requests.map(({ encoding }) => encoding)
+        requests.map(({ encoding }) => encoding),
+        beams.reduce((rows, { width }) => rows + width, 0)
       )
       // Asked first, because after a primer the model always expects speech.
       const opening = await batch.peek(requests.map(() => start))
@@ -89,30 +111,11 @@ export async function openDecoder(model: WhisperModel, settings: EngineSettings)
         await batch.step(requests.map(() => token))
       }
       await batch.step(requests.map(({ language }) => tokenOf(language)))
-      const results = requests.map(({ encoding, breakLoops = false }, row) => ({
-        hypothesis: new Hypothesis(ids, {
-          audioSec: encoding.audibleSlots * encoding.slotSec,
-          breakLoops
-        }),
+      await search(batch, beams, generation.task_to_id.transcribe)
+      return beams.map(({ best }, row) => ({
+        hypothesis: best,
         noSpeech: chanceOf(noSpeechToken, opening[row]!)
       }))
-
-      const rows = results.map(({ hypothesis }) => ({
-        hypothesis,
-        token: generation.task_to_id.transcribe
-      }))
-      while (rows.length > 0) {
-        const predictions = await batch.step(rows.map(({ token }) => token))
-        for (let index = rows.length - 1; index >= 0; index--) {
-          const row = rows[index]!
-          row.token = row.hypothesis.extend(predictions[index]!)
-          if (row.hypothesis.state === 'growing') continue
-          batch.remove(index)
-          rows[index] = rows.at(-1)!
-          rows.pop()
-        }
-      }
-      return results
     },
 
     close: () => session.release()

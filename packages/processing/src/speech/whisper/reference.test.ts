@@ -72,6 +72,11 @@ it('spells the tokens that it looks up', async () => {
   }
 })
 
+it('looks up a timestamp as one token', async () => {
+  const { lookUp, model } = await lineup.whisper(tiny)
+  expect(lookUp('<|0.04|>')).toEqual([model.generation.no_timestamps_token_id + 3])
+})
+
 it('decodes windows of different lengths together as it does each alone', async () => {
   const { front, back, decoder, spell } = await lineup.whisper(tiny)
   const samples = decodeAudio(sampleCall)
@@ -82,7 +87,7 @@ it('decodes windows of different lengths together as it does each alone', async 
     [50.5, 55.5]
   ]) {
     const heard = await front.encode(samples.subarray(startSec * 16_000, endSec * 16_000))
-    requests.push({ encoding: await back.encode(heard, false), language: 'en' })
+    requests.push({ encoding: await back.encode(heard, false), language: 'en', beamWidth: 3 })
   }
   const textOf = ({ hypothesis }) =>
     spell(hypothesis.phrases.flatMap(({ tokens }) => tokens.map(({ token }) => token)))

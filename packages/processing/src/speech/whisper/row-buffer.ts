@@ -7,22 +7,25 @@ type RowShape = readonly [number, number, number]
 /** A tensor of [rows, heads, lines, lineLength] that outlives the decoder's steps. */
 export class RowBuffer {
   readonly #type: 'float32' | 'int8'
+  readonly #mostRows: number
   #rows: number
   #shape: RowShape
   #data: Elements
 
-  constructor(type: 'float32' | 'int8', rows: number, shape: RowShape) {
+  constructor(type: 'float32' | 'int8', rows: number, shape: RowShape, mostRows: number) {
     this.#type = type
+    this.#mostRows = mostRows
     this.#rows = rows
     this.#shape = shape
     this.#data = this.#allocate()
   }
 
   /** One row from each tensor, padded with zeros to the largest. */
-  static stack(tensors: readonly Tensor[]): RowBuffer {
+  static stack(tensors: readonly Tensor[], mostRows: number): RowBuffer {
     const largest = (axis: number) => Math.max(...tensors.map(({ dims }) => dims[axis]!))
     const type = tensors[0]!.type === 'int8' ? 'int8' : 'float32'
-    const buffer = new RowBuffer(type, tensors.length, [largest(1), largest(2), largest(3)])
+    const shape = [largest(1), largest(2), largest(3)] as const
+    const buffer = new RowBuffer(type, tensors.length, shape, mostRows)
     tensors.forEach((tensor, row) => buffer.write(tensor, { row }))
     return buffer
   }
@@ -54,6 +57,12 @@ export class RowBuffer {
     this.write(before, {})
   }
 
+  /** The copy becomes the last row. */
+  copy(row: number): void {
+    const size = this.#rowSize
+    this.#data.copyWithin(this.#rows++ * size, row * size, (row + 1) * size)
+  }
+
   /** The last row takes its place. */
   remove(row: number): void {
     const size = this.#rowSize
@@ -65,7 +74,8 @@ export class RowBuffer {
     return this.#shape[0] * this.#shape[1] * this.#shape[2]
   }
 
+  /** Rows that are never written take no memory. */
   #allocate(): Elements {
-    return new (this.#type === 'int8' ? Int8Array : Float32Array)(this.#rows * this.#rowSize)
+    return new (this.#type === 'int8' ? Int8Array : Float32Array)(this.#mostRows * this.#rowSize)
   }
 }

@@ -35,14 +35,15 @@ export async function openWhisper(
     frontBlocks,
     Math.min(halveAfter, model.config.encoder_layers)
   )
-  const decoder = await openDecoder(model, settings)
+  const vocabulary = readVocabulary(model)
+  const decoder = await openDecoder(model, settings, vocabulary.spell)
   return {
     name,
     model,
     front,
     back,
     decoder,
-    ...readVocabulary(model),
+    ...vocabulary,
     async close() {
       await Promise.all([back.close(), decoder.close()])
     }
