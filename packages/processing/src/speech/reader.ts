@@ -8,11 +8,16 @@ import type { Window } from './windows.ts'
 import { cropTo, halve } from './windows.ts'
 import type { Word } from './words.ts'
 
-/** Text to go on from. Without it, Whisper drops small words in English, and punctuation in both. */
+/**
+ * Text to go on from. Without it, Whisper drops small words in English, and punctuation in both.
+ * Without the uneven times, it counts in whole seconds, loses its place and repeats short replies.
+ */
 const primers: Record<string, string> = {
-  en: ' Okay, and, and so I, I mean, like, yeah.',
+  en: '<|0.00|> Okay, and, and so I, I mean, like,<|2.36|><|2.78|> yeah.<|3.14|>',
   zh: '好的，我们继续。这样可以吗？'
 }
+/** The other languages have no time to spare for rival readings. */
+const englishBeamWidth = 3
 const shortestHalvableSec = 8
 /** This much speech with no word in it was probably skipped. */
 const longestSkipSec = 2.5
@@ -38,7 +43,12 @@ async function read(passages: readonly Passage[], breakLoops = false): Promise<R
   const groups = Map.groupBy(passages, ({ whisper, language }) => `${whisper.name} ${language}`)
   for (const group of groups.values()) {
     const { decoder } = group[0]!.whisper
-    const requests = group.map(({ encoding, language }) => ({ encoding, language, breakLoops }))
+    const requests = group.map(({ encoding, language }) => ({
+      encoding,
+      language,
+      breakLoops,
+      beamWidth: language === 'en' && !breakLoops ? englishBeamWidth : 1
+    }))
     // A primer is one more thing to repeat.
     const primer = breakLoops ? [] : primerFor(group[0]!)
     for (const [row, decoded] of (await decoder.decode(requests, primer)).entries()) {
