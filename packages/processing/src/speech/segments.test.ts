@@ -42,6 +42,11 @@ describe('segments', () => {
     expect(texts(spoken('Am 3. Mai. Gut.', { language: 'de' }))).toEqual(['Am 3. Mai.', 'Gut.'])
   })
 
+  it('leave out hesitations, but only in English', () => {
+    expect(texts(spoken('Um. Uh, come at nine.'))).toEqual(['Come at nine.'])
+    expect(texts(spoken('Komm um neun.', { language: 'de' }))).toEqual(['Komm um neun.'])
+  })
+
   it('break at a long pause', () => {
     expect(texts(spoken('let me see | here it is'))).toEqual(['let me see', 'here it is'])
   })

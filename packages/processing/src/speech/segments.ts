@@ -1,6 +1,7 @@
 import type { TranscriptSegment } from '@callsum/domain'
 
 import { unifyChinese } from './chinese-script.ts'
+import { withoutHesitations } from './hesitations.ts'
 import type { Word } from './words.ts'
 
 export interface SpokenWord extends Word {
@@ -37,12 +38,13 @@ export function toSegments(words: readonly SpokenWord[]): TranscriptSegment[] {
     if (!previous || breaksBetween(previous, word)) sentences.push([word])
     else sentences.at(-1)!.push(word)
   }
-  return sentences.flatMap(shorten).map((sentence) => ({
+  const segments = sentences.flatMap(shorten).map((sentence) => ({
     startSec: round(sentence[0]!.startSec),
     endSec: round(sentence.at(-1)!.endSec),
     speaker: sentence[0]!.speaker,
     text: textOf(sentence)
   }))
+  return segments.filter(({ text }) => text !== '')
 }
 
 function textOf(sentence: readonly Word[]): string {
@@ -50,7 +52,9 @@ function textOf(sentence: readonly Word[]): string {
     .map((word) => word.text)
     .join('')
     .trim()
-  return sentence[0]!.language === 'zh' ? unifyChinese(text) : text
+  const { language } = sentence[0]!
+  if (language === 'en') return withoutHesitations(text)
+  return language === 'zh' ? unifyChinese(text) : text
 }
 
 function breaksBetween(word: SpokenWord, next: SpokenWord): boolean {
