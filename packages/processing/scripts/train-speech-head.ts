@@ -17,13 +17,14 @@ const [dataDir, cacheDir] = process.argv.slice(2)
 if (!dataDir || !cacheDir) throw new Error('Give DATA_DIR and CACHE_DIR')
 
 let corpus: Corpus | undefined
-const scenes = await encodeScenes({
+const encoded = await encodeScenes({
   model: 'openai/whisper-tiny',
   taps: speechTaps,
   count: SCENES,
-  makeScene: (index) => sparseScene((corpus ??= readCorpus(dataDir)), index),
+  makeScenes: (index) => [sparseScene((corpus ??= readCorpus(dataDir)), index)],
   cacheDir: join(cacheDir, 'speech-finder')
 })
+const scenes = encoded.flat()
 const head = fitSpeechHead(scenes.slice(CHECK_SCENES))
 
 const rounded = (_: string, value: unknown) => {

@@ -6,27 +6,35 @@ import { headFiles, voiceTaps } from '../src/speakers/voice-head.ts'
 import { encodeScenes } from './heads/encoded-scenes.ts'
 import { fitVoiceHead } from './heads/fit-voice-head.ts'
 import { writeSafetensors } from './heads/safetensors-file.ts'
-import type { Corpus } from './simulate/corpus.ts'
 import { readCorpus } from './simulate/corpus.ts'
-import { castMeetings, meetingScene } from './simulate/scenes.ts'
+import { castMeetings, excerpt, meetingScene } from './simulate/scenes.ts'
 
-/** Of four people each. More of the same hardly help. */
-const SCENES = 236
+/** The ways in which a meeting's four people are parted over two shorter windows. */
+const PARTINGS = [
+  [[0], [1, 2, 3]],
+  [
+    [0, 1],
+    [2, 3]
+  ],
+  [[0], [1]]
+]
 
 const [model, dataDir, cacheDir] = process.argv.slice(2)
 if ((model !== 'small' && model !== 'tiny') || !dataDir || !cacheDir) {
   throw new Error('Give small or tiny, DATA_DIR and CACHE_DIR')
 }
 
-let corpus: Corpus | undefined
-const scenes = await encodeScenes({
+const corpus = readCorpus(dataDir)
+const casts = castMeetings(corpus)
+const encoded = await encodeScenes({
   model: `openai/whisper-${model}`,
   taps: voiceTaps[model],
-  count: SCENES,
-  makeScene(index) {
-    corpus ??= readCorpus(dataDir)
-    return meetingScene(corpus, castMeetings(corpus)[index]!, index)
+  count: casts.length,
+  makeScenes(index) {
+    const whole = meetingScene(corpus, casts[index]!, index)
+    return [whole, ...PARTINGS[index % PARTINGS.length]!.map((people) => excerpt(whole, people))]
   },
   cacheDir: join(cacheDir, `voices-${model}`)
 })
-writeSafetensors(headFiles[model], fitVoiceHead(scenes))
+const meetings = encoded.map(([whole, ...excerpts]) => ({ whole: whole!, excerpts }))
+writeSafetensors(headFiles[model], fitVoiceHead(meetings))

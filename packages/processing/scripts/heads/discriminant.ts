@@ -3,7 +3,7 @@ import { CholeskyDecomposition, EigenvalueDecomposition, Matrix } from 'ml-matri
 import { dot } from '../../src/vectors.ts'
 
 /** With so few people, the differences between features are trusted only in part. */
-const SHRINKAGE = 0.4
+const SHRINKAGE = 0.5
 
 interface Direction {
   weights: Float32Array
@@ -11,14 +11,19 @@ interface Direction {
   ratio: number
 }
 
-/**
- * Linear discriminant analysis: the best `count` directions, each scaled to unit variation within.
- * `within` has a list of deviations for each kind of variation.
- */
-export function discriminate(within: Float32Array[][], between: Float32Array[], count: number) {
-  const kinds = within.map(covariance)
-  const weighted = kinds.map((kind) =>
-    Matrix.mul(kind, kinds[0]!.trace() / kind.trace() / kinds.length)
+/** One way in which a person varies. */
+interface Variation {
+  deviations: Float32Array[]
+  /** How much it counts, whatever the size of its deviations. */
+  weight: number
+}
+
+/** Linear discriminant analysis: the best `count` directions, each scaled to unit variation within. */
+export function discriminate(within: Variation[], between: Float32Array[], count: number) {
+  const kinds = within.map(({ deviations }) => covariance(deviations))
+  const totalWeight = within.reduce((sum, { weight }) => sum + weight, 0)
+  const weighted = kinds.map((kind, index) =>
+    Matrix.mul(kind, (within[index]!.weight / totalWeight) * (kinds[0]!.trace() / kind.trace()))
   )
   const measured = weighted.reduce((sum, kind) => sum.add(kind))
   const shrunk = Matrix.mul(measured, 1 - SHRINKAGE).add(

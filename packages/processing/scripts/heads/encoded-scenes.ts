@@ -1,5 +1,6 @@
 /// <reference lib="esnext.float16" />
 import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs'
+import { availableParallelism } from 'node:os'
 import { join } from 'node:path'
 
 import { defaultModelsDir, ensureModel } from '../../src/models/index.ts'
@@ -17,31 +18,39 @@ interface Job {
   model: string
   taps: Taps
   count: number
-  makeScene: (index: number) => Scene
+  /** Scenes that belong together. */
+  makeScenes: (index: number) => Scene[]
   /** Encoding takes most of the time, so its results are kept here. Empty it if scenes change. */
   cacheDir: string
 }
 
-export async function encodeScenes({ model, taps, count, makeScene, cacheDir }: Job) {
+export async function encodeScenes({ model, taps, count, makeScenes, cacheDir }: Job) {
   const modelsDir = defaultModelsDir()
+  const threads = availableParallelism()
   const folder = await ensureModel(model, { modelsDir, files: whisperFiles })
-  const encoder = await openFrontEncoder(readWhisperModel(folder), { modelsDir, threads: 1 }, taps)
+  const encoder = await openFrontEncoder(readWhisperModel(folder), { modelsDir, threads }, taps)
   mkdirSync(cacheDir, { recursive: true })
 
-  const scenes: EncodedScene[] = []
+  const sets: EncodedScene[][] = []
   for (let index = 0; index < count; index++) {
     const file = join(cacheDir, String(index))
     if (!existsSync(`${file}.json`)) {
-      const { samples, turns } = makeScene(index)
-      writeFileSync(`${file}.f16`, new Float16Array((await encoder.encode(samples)).features))
-      writeFileSync(`${file}.json`, JSON.stringify(turns))
-      console.log(`Encoded scene ${index + 1} of ${count}`)
+      const scenes = makeScenes(index)
+      for (const [part, { samples }] of scenes.entries()) {
+        const { features } = await encoder.encode(samples)
+        writeFileSync(`${file}-${part}.f16`, new Float16Array(features))
+      }
+      writeFileSync(`${file}.json`, JSON.stringify(scenes.map(({ turns }) => turns)))
+      console.log(`Encoded ${index + 1} of ${count}`)
     }
-    scenes.push({
-      features: new Float16Array(new Uint8Array(readFileSync(`${file}.f16`)).buffer),
-      turns: JSON.parse(readFileSync(`${file}.json`, 'utf8'))
-    })
+    const turnsOfEach: Scene['turns'][] = JSON.parse(readFileSync(`${file}.json`, 'utf8'))
+    sets.push(
+      turnsOfEach.map((turns, part) => ({
+        features: new Float16Array(new Uint8Array(readFileSync(`${file}-${part}.f16`)).buffer),
+        turns
+      }))
+    )
   }
   await encoder.close()
-  return scenes
+  return sets
 }

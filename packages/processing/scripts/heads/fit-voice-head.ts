@@ -3,6 +3,14 @@ import { addScaled, dot, row } from '../../src/vectors.ts'
 import { discriminate } from './discriminant.ts'
 import type { EncodedScene } from './encoded-scenes.ts'
 
+export interface Meeting {
+  whole: EncodedScene
+  /** Some of its people, encoded again without the others. */
+  excerpts: EncodedScene[]
+}
+
+type FramesByPerson = Map<number, Float32Array[]>
+
 const WINDOW_FRAMES = 375
 const LEAST_FRAMES = 12
 /** One person varies quickly with what is said, and slowly with tune and mood. Both count alike. */
@@ -10,38 +18,36 @@ const SCALES = [
   { frames: 3, hop: 3 },
   { frames: 20, hop: 6 }
 ]
+/**
+ * The very same sound is encoded differently in a window of another length, or in other company.
+ * Left in, that shift is as large as the difference between similar people.
+ */
+const WINDOW_SHIFT_WEIGHT = 0.4
 
 /**
- * Finds what differs between the people of one scene, who share a room and a microphone, and stays
- * the same while one of them talks.
+ * Finds what differs between the people of one meeting, who share a room and a microphone, and
+ * stays the same while one of them talks.
  */
-export function fitVoiceHead(scenes: EncodedScene[]) {
-  const framesOf = scenes.map(({ features }) => {
-    const matrix = new Float32Array(features)
-    const length = matrix.length / FEATURE_WIDTH
-    return Array.from({ length }, (_, index) => row(matrix, index, FEATURE_WIDTH))
-  })
-  const byPlace = Map.groupBy(
-    framesOf.flatMap((frames) => [...frames.entries()]),
-    ([place]) => place
+export function fitVoiceHead(meetings: Meeting[]) {
+  const placeMeans = meanByPlace(meetings.map(({ whole }) => whole))
+  const rooms = meetings.map(({ whole }) => framesByPerson(whole, placeMeans))
+  const everyone = rooms.flatMap((people) => [...people.values()])
+  const windowShifts = meetings.flatMap(({ excerpts }, index) =>
+    excerpts.flatMap((excerpt) => shifts(rooms[index]!, framesByPerson(excerpt, placeMeans)))
   )
-  const placeMeans = Array.from(byPlace.values(), (entries) =>
-    centre(entries.map(([, frame]) => frame))
-  )
-  while (placeMeans.length < WINDOW_FRAMES) placeMeans.push(placeMeans.at(-1)!)
-
-  const meetings = scenes.map((scene, index) => framesByPerson(scene, framesOf[index]!))
-  const within = SCALES.map((scale) => meetings.flat().flatMap((own) => deviations(own, scale)))
-  const between = meetings.flatMap((people) => {
-    const voices = people.map(meanOf)
-    centre(voices)
-    return voices
-  })
+  const within = [
+    ...SCALES.map((scale) => ({
+      deviations: everyone.flatMap((own) => deviations(own, scale)),
+      weight: 1
+    })),
+    { deviations: windowShifts, weight: WINDOW_SHIFT_WEIGHT }
+  ]
+  const between = rooms.flatMap((people) => centred(Array.from(people.values(), meanOf)))
 
   const directions = discriminate(within, between, VOICE_WIDTH)
   const projection = directions.map(({ weights, ratio }) => {
-    // Weak directions are mostly noise. The two strongest follow pitch, and would drown the rest.
-    const emphasis = Math.sqrt(Math.min(ratio, directions[2]!.ratio) / (ratio + 1))
+    // Weak directions are mostly noise. The strongest follows pitch, and would drown the rest.
+    const emphasis = Math.min(ratio, directions[1]!.ratio) ** 0.75 / Math.sqrt(ratio + 1)
     return weights.map((weight) => weight * emphasis)
   })
   const offsets = placeMeans.map((mean) =>
@@ -50,21 +56,45 @@ export function fitVoiceHead(scenes: EncodedScene[]) {
   return { projection, offsets }
 }
 
-function framesByPerson({ turns }: EncodedScene, frames: Float32Array[]): Float32Array[][] {
+function framesOf({ features }: EncodedScene): Float32Array[] {
+  const matrix = new Float32Array(features)
+  const length = matrix.length / FEATURE_WIDTH
+  return Array.from({ length }, (_, index) => row(matrix, index, FEATURE_WIDTH))
+}
+
+function meanByPlace(scenes: EncodedScene[]): Float32Array[] {
+  const byPlace = Map.groupBy(
+    scenes.flatMap((scene) => [...framesOf(scene).entries()]),
+    ([place]) => place
+  )
+  const means = Array.from(byPlace.values(), (entries) => meanOf(entries.map(([, frame]) => frame)))
+  while (means.length < WINDOW_FRAMES) means.push(means.at(-1)!)
+  return means
+}
+
+function framesByPerson(scene: EncodedScene, placeMeans: Float32Array[]): FramesByPerson {
+  const frames = framesOf(scene).map((frame, place) => minus(frame, placeMeans[place]!))
   const frameAt = (seconds: number) => Math.round(seconds / FRAME_SEC)
-  return Array.from(Map.groupBy(turns, ({ speaker }) => speaker).values(), (own) =>
-    own.flatMap(({ startSec, endSec }) => frames.slice(frameAt(startSec), frameAt(endSec)))
-  ).filter(({ length }) => length >= LEAST_FRAMES)
+  const people: FramesByPerson = new Map()
+  for (const [person, turns] of Map.groupBy(scene.turns, ({ speaker }) => speaker)) {
+    const own = turns.flatMap((turn) => frames.slice(frameAt(turn.startSec), frameAt(turn.endSec)))
+    if (own.length >= LEAST_FRAMES) people.set(person, own)
+  }
+  return people
+}
+
+function shifts(before: FramesByPerson, after: FramesByPerson): Float32Array[] {
+  return [...after]
+    .filter(([person]) => before.has(person))
+    .map(([person, frames]) => minus(meanOf(frames), meanOf(before.get(person)!)))
 }
 
 function deviations(own: Float32Array[], { frames, hop }: (typeof SCALES)[number]) {
   if (own.length < 2 * frames) return []
   const length = Math.floor((own.length - frames) / hop) + 1
-  const spans = Array.from({ length }, (_, index) =>
-    meanOf(own.slice(index * hop, index * hop + frames))
+  return centred(
+    Array.from({ length }, (_, index) => meanOf(own.slice(index * hop, index * hop + frames)))
   )
-  centre(spans)
-  return spans
 }
 
 function meanOf(vectors: Float32Array[]): Float32Array {
@@ -73,9 +103,11 @@ function meanOf(vectors: Float32Array[]): Float32Array {
   return mean
 }
 
-/** Takes their mean from each, and returns it. */
-function centre(vectors: Float32Array[]): Float32Array {
+function minus(a: Float32Array, b: Float32Array): Float32Array {
+  return a.map((value, i) => value - b[i]!)
+}
+
+function centred(vectors: Float32Array[]): Float32Array[] {
   const mean = meanOf(vectors)
-  for (const vector of vectors) addScaled(vector, mean, -1)
-  return mean
+  return vectors.map((vector) => minus(vector, mean))
 }

@@ -1,4 +1,5 @@
 import { SAMPLE_RATE } from '../../src/audio/sample-rate.ts'
+import { concatenate } from '../../src/speech/recording.ts'
 import type { Channel } from './channel.ts'
 import { colouring, throughChannel } from './channel.ts'
 import type { Corpus, Person } from './corpus.ts'
@@ -106,6 +107,24 @@ export function meetingScene(corpus: Corpus, people: Person[], seed: number): Sc
   }
   scene.samples = scene.samples.subarray(0, Math.min(at, length))
   return record(scene, corpus, -random.between(12, 45), random)
+}
+
+/** The same sound as it would be heard in a window that only these people speak in. */
+export function excerpt({ samples, turns }: Scene, speakers: readonly number[]): Scene {
+  const parts: Float32Array[] = []
+  const ownTurns: Scene['turns'] = []
+  let clockSec = 0
+  for (const [index, { startSec, endSec, speaker }] of turns.entries()) {
+    if (!speakers.includes(speaker)) continue
+    const part = samples.subarray(
+      toSamples(startSec),
+      toSamples(turns[index + 1]?.startSec ?? endSec)
+    )
+    parts.push(part)
+    ownTurns.push({ startSec: clockSec, endSec: clockSec + endSec - startSec, speaker })
+    clockSec += part.length / SAMPLE_RATE
+  }
+  return { samples: concatenate(parts), turns: ownTurns }
 }
 
 function cutUp(phrase: Float32Array, random: Random): Float32Array[] {
