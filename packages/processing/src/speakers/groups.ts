@@ -65,7 +65,7 @@ function joinCheapest(count: number, [...groups]: Group[]): Group[] {
 }
 
 /** Of a table in which each row has a value for every row before it. */
-export function lowestPair(table: number[][]): [later: number, earlier: number] {
+function lowestPair(table: number[][]): [later: number, earlier: number] {
   let pair: [number, number] = [1, 0]
   let lowest = Infinity
   for (const [later, values] of table.entries()) {

@@ -20,17 +20,14 @@ export interface SpeakerTurn {
   speaker: number
 }
 
-/**
- * Groups further apart than chance explains, by this much, are different people. It is a plain
- * distance: measured against a voice's own spread, a very steady voice would be split.
- */
-const LEAST_GAP: Record<VoiceModel, number> = { small: 0.088, tiny: 0.19 }
+/** Above this `separation`, two groups are different people. */
+const LEAST_SEPARATION: Record<VoiceModel, number> = { small: 1.3, tiny: 0.9 }
 
 /** Who speaks when, in order of time. A turn ends at every pause. */
 export function labelSpeakers({ model, vectors, times, speakers }: Voices): SpeakerTurn[] {
   if (times.length === 0) return []
   const timeline = new Timeline(vectors, times)
-  const labels = findSpeakers(timeline, LEAST_GAP[model], speakers)
+  const labels = findSpeakers(timeline, LEAST_SEPARATION[model], speakers)
   const inOrder = [...new Set(labels)]
   return timeline.runs(labels).map(({ start, end }) => ({
     startSec: times[start]!,

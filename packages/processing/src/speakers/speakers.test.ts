@@ -5,15 +5,22 @@ import { Random } from '../../scripts/simulate/random.ts'
 import { unitLength } from '../vectors.ts'
 import { labelSpeakers, VOICE_WIDTH } from './index.ts'
 
-/** Made-up voices: each person is a direction, heard through more noise than signal. */
-function talk(turns: [person: number, frames: number, pauseFrames?: number][], seed = 1) {
-  const random = new Random(seed)
+/**
+ * Made-up voices: each person is a direction, heard through more noise than signal. `moodAt` moves
+ * a frame along one more direction.
+ */
+function talk(
+  turns: [person: number, frames: number, pauseFrames?: number][],
+  moodAt = (_frame: number) => 0
+) {
+  const random = new Random(1)
   const [frames, times, truth] = [[], [], []]
   let clock = 0
   for (const [person, length, pauseFrames = 0] of turns) {
     for (let i = 0; i < length; i++) {
       const frame = new Float32Array(VOICE_WIDTH).map(() => random.between(-0.3, 0.3))
       frame[person] += 1
+      frame[VOICE_WIDTH - 1] += moodAt(clock)
       frames.push(unitLength(frame))
       times.push(0.08 * clock++)
       truth.push(person + 1)
@@ -27,6 +34,7 @@ function talk(turns: [person: number, frames: number, pauseFrames?: number][], s
 
 const inRotation = (people, turns) =>
   Array.from({ length: turns }, (_, turn) => [turn % people, 30 + (turn % 7) * 5, (turn % 2) * 6])
+const drifting = (frame) => 0.032 * (Math.abs((frame % 100) - 50) - 25)
 const countOf = (turns) => new Set(turns.map(({ speaker }) => speaker)).size
 
 function shareRight(voices) {
@@ -47,6 +55,29 @@ describe('labelSpeakers', () => {
     const voices = talk([...inRotation(2, 200), [2, 375, 5], ...inRotation(2, 100)])
     expect(countOf(labelSpeakers(voices))).toBe(3)
     expect(shareRight(voices)).toBeGreaterThan(0.98)
+  })
+
+  it('tells a voice that drifts from two that are as far apart but steady', () => {
+    const steady = (frame) => 0.4 * Math.sign(drifting(frame))
+    expect(countOf(labelSpeakers(talk([[0, 1000]], drifting)))).toBe(1)
+    expect(countOf(labelSpeakers(talk([[0, 1000]], steady)))).toBe(2)
+  })
+
+  it('keeps a visitor to ten minutes of one drifting voice', () => {
+    const voices = talk(
+      [
+        [0, 7500, 5],
+        [1, 150]
+      ],
+      drifting
+    )
+    expect(countOf(labelSpeakers(voices))).toBe(2)
+    expect(shareRight(voices)).toBeGreaterThan(0.999)
+  })
+
+  it('counts somebody who says one word, when told to, and splits nobody for it', () => {
+    const voices = talk([...inRotation(2, 9), [2, 10, 6], ...inRotation(2, 9)])
+    expect(shareRight({ ...voices, speakers: 3 })).toBeGreaterThan(0.98)
   })
 
   it('does not take a cough for a person', () => {

@@ -1,4 +1,4 @@
-import { addScaled, row } from '../vectors.ts'
+import { addScaled, dot, row } from '../vectors.ts'
 import type { Group } from './groups.ts'
 import { FRAME_SEC, VOICE_WIDTH } from './voice-head.ts'
 
@@ -22,8 +22,9 @@ export class Timeline {
     return this.times.length * FRAME_SEC
   }
 
-  frame(index: number): Float32Array {
-    return row(this.#vectors, index, VOICE_WIDTH)
+  /** The dot product of a frame with `direction`. */
+  along(direction: Float32Array, index: number): number {
+    return dot(direction, this.#vectors, index)
   }
 
   followsPause(index: number): boolean {
@@ -56,7 +57,7 @@ export class Timeline {
   groupOf({ start, end }: Stretch): Group {
     const mean = new Float32Array(VOICE_WIDTH)
     for (let index = start; index < end; index++) {
-      addScaled(mean, this.frame(index), 1 / (end - start))
+      addScaled(mean, row(this.#vectors, index, VOICE_WIDTH), 1 / (end - start))
     }
     return { mean, seconds: (end - start) * FRAME_SEC, stretches: 1, scatter: 0 }
   }
