@@ -76,5 +76,5 @@ async function transcribeWindows(
     if (found.length === 0) continue
     onSegments?.(toSegments(found.map((word) => ({ ...word, speaker: '' }))), mainLanguage(words))
   }
-  return labelWords(words, voices.turns())
+  return labelWords(words, voices.turns(words))
 }

@@ -1,11 +1,20 @@
 import type { SpeakerTurn, VoiceModel } from '../speakers/index.ts'
 import { labelSpeakers, VOICE_WIDTH, voiceFrames, voiceTaps } from '../speakers/index.ts'
+import { row } from '../vectors.ts'
 import type { Lineup } from './lineup.ts'
 import type { SharedFront } from './listener.ts'
-import type { Recording } from './recording.ts'
+import type { Recording, Span } from './recording.ts'
 import { concatenate } from './recording.ts'
 import type { Window } from './windows.ts'
 import { locate } from './windows.ts'
+
+interface Frame {
+  startSec: number
+  vector: Float32Array
+}
+
+/** Word times are rough. */
+const wordMarginSec = 0.2
 
 /**
  * Collects how the voices sound, window by window, and tells them apart at the end. The words
@@ -15,8 +24,7 @@ export class VoiceTrack {
   readonly #lineup: Lineup
   readonly #recording: Recording
   readonly #speakers: number | undefined
-  readonly #vectors: Float32Array[] = []
-  readonly #times: number[] = []
+  readonly #frames: Frame[] = []
   #model: VoiceModel | undefined
   #stopped: boolean
 
@@ -41,13 +49,15 @@ export class VoiceTrack {
     }
   }
 
-  turns(): SpeakerTurn[] {
+  /** Only sound that became `words` counts, so that laughter or noise does not become a speaker. */
+  turns(words: readonly Span[]): SpeakerTurn[] {
     if (this.#stopped || !this.#model) return []
     try {
+      const frames = framesNear(words, this.#frames, voiceTaps[this.#model].frameMs / 1000)
       return labelSpeakers({
         model: this.#model,
-        vectors: concatenate(this.#vectors),
-        times: Float64Array.from(this.#times),
+        vectors: concatenate(frames.map(({ vector }) => vector)),
+        times: Float64Array.from(frames, ({ startSec }) => startSec),
         speakers: this.#speakers
       })
     } catch (error) {
@@ -57,19 +67,27 @@ export class VoiceTrack {
   }
 
   #keepSpeech(window: Window, vectors: Float32Array, frameSec: number): void {
-    const kept: Float32Array[] = []
     for (let frame = 0; frame < vectors.length / VOICE_WIDTH; frame++) {
       const { piece, shiftSec } = locate(window, (frame + 0.5) * frameSec)
       const middleSec = (frame + 0.5) * frameSec + shiftSec
       if (middleSec < piece.speech.startSec || middleSec >= piece.speech.endSec) continue
-      kept.push(vectors.subarray(frame * VOICE_WIDTH, (frame + 1) * VOICE_WIDTH))
-      this.#times.push(Math.max(0, middleSec - frameSec / 2))
+      const startSec = Math.max(0, middleSec - frameSec / 2)
+      this.#frames.push({ startSec, vector: row(vectors, frame, VOICE_WIDTH) })
     }
-    this.#vectors.push(concatenate(kept))
   }
 
   #giveUp(error: unknown): void {
     this.#stopped = true
     process.emitWarning(`The speakers could not be told apart: ${String(error)}`)
   }
+}
+
+/** Both lists are in order of time. */
+function framesNear(words: readonly Span[], frames: readonly Frame[], frameSec: number): Frame[] {
+  let next = 0
+  return frames.filter(({ startSec }) => {
+    const middleSec = startSec + frameSec / 2
+    while (next < words.length && words[next]!.endSec + wordMarginSec <= middleSec) next++
+    return next < words.length && words[next]!.startSec - wordMarginSec < middleSec
+  })
 }
