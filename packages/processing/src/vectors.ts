@@ -20,6 +20,13 @@ export function addScaled(target: Float32Array, source: Float32Array, scale = 1)
   for (let i = 0; i < target.length; i++) target[i]! += scale * source[i]!
 }
 
+/** Of one vector or more. */
+export function meanOf(vectors: readonly Float32Array[]): Float32Array {
+  const mean = new Float32Array(vectors[0]!.length)
+  for (const vector of vectors) addScaled(mean, vector, 1 / vectors.length)
+  return mean
+}
+
 export function unitLength(vector: Float32Array): Float32Array {
   const length = Math.sqrt(dot(vector, vector)) || 1
   return vector.map((value) => value / length)

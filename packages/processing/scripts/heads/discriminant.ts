@@ -46,6 +46,21 @@ export function discriminate(within: Variation[], between: Float32Array[], count
   })
 }
 
+/** The `count` directions of most variation, scaled so that their variances add up to 1. */
+export function principalAxes(deviations: Float32Array[], count: number): Float32Array[] {
+  const { realEigenvalues, eigenvectorMatrix } = new EigenvalueDecomposition(
+    covariance(deviations),
+    { assumeSymmetric: true }
+  )
+  const scale = realEigenvalues.slice(-count).reduce((sum, variance) => sum + variance) ** -0.5
+  return Array.from({ length: count }, (_, rank) =>
+    Float32Array.from(
+      eigenvectorMatrix.getColumn(realEigenvalues.length - 1 - rank),
+      (x) => x * scale
+    )
+  )
+}
+
 /** Of vectors whose mean is zero. */
 function covariance(vectors: Float32Array[]): Matrix {
   const width = vectors[0]!.length

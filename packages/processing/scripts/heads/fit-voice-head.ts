@@ -1,6 +1,11 @@
-import { FEATURE_WIDTH, FRAME_SEC, VOICE_WIDTH } from '../../src/speakers/voice-head.ts'
-import { addScaled, dot, row } from '../../src/vectors.ts'
-import { discriminate } from './discriminant.ts'
+import {
+  FEATURE_WIDTH,
+  FRAME_SEC,
+  SOUND_WIDTH,
+  VOICE_WIDTH
+} from '../../src/speakers/voice-head.ts'
+import { dot, meanOf, row } from '../../src/vectors.ts'
+import { discriminate, principalAxes } from './discriminant.ts'
 import type { EncodedScene } from './encoded-scenes.ts'
 
 export interface Meeting {
@@ -45,11 +50,12 @@ export function fitVoiceHead(meetings: Meeting[]) {
   const between = rooms.flatMap((people) => centred(Array.from(people.values(), meanOf)))
 
   const directions = discriminate(within, between, VOICE_WIDTH)
-  const projection = directions.map(({ weights, ratio }) => {
+  const voiceRows = directions.map(({ weights, ratio }) => {
     // Weak directions are mostly noise. The strongest follows pitch, and would drown the rest.
     const emphasis = Math.min(ratio, directions[1]!.ratio) ** 0.75 / Math.sqrt(ratio + 1)
     return weights.map((weight) => weight * emphasis)
   })
+  const projection = [...voiceRows, ...principalAxes(within[0]!.deviations, SOUND_WIDTH)]
   const offsets = placeMeans.map((mean) =>
     Float32Array.from(projection, (weights) => dot(weights, mean))
   )
@@ -95,12 +101,6 @@ function deviations(own: Float32Array[], { frames, hop }: (typeof SCALES)[number
   return centred(
     Array.from({ length }, (_, index) => meanOf(own.slice(index * hop, index * hop + frames)))
   )
-}
-
-function meanOf(vectors: Float32Array[]): Float32Array {
-  const mean = new Float32Array(FEATURE_WIDTH)
-  for (const vector of vectors) addScaled(mean, vector, 1 / vectors.length)
-  return mean
 }
 
 function minus(a: Float32Array, b: Float32Array): Float32Array {

@@ -1,9 +1,10 @@
 import { dot } from '../vectors.ts'
 import { bestPath } from './best-path.ts'
 import type { Group } from './groups.ts'
-import { join, reduceTo, spreadOf } from './groups.ts'
+import { reduceTo, spreadOf } from './groups.ts'
 import { withOnePairJoined } from './joining.ts'
 import type { Voice } from './separation.ts'
+import { voiceOf } from './separation.ts'
 import type { Timeline } from './timeline.ts'
 import { FRAME_SEC, VOICE_WIDTH } from './voice-head.ts'
 
@@ -41,8 +42,7 @@ export function findSpeakers(
     groups = voices
     if (voices.length === (count ?? 1)) break
     const fewer =
-      withoutSmallest(voices, leastSec) ??
-      withOnePairJoined(timeline, voices, leastSeparation, count)
+      withoutSmallest(voices, leastSec) ?? withOnePairJoined(voices, leastSeparation, count)
     if (!fewer) break
     groups = fewer
   }
@@ -64,20 +64,16 @@ function withoutSmallest(groups: Group[], leastSec: number): Group[] | undefined
 
 function regroup(timeline: Timeline, groups: Group[]): Voice[] {
   const labels = sortFrames(timeline, groups)
-  const frames = Map.groupBy(labels.keys(), (index) => labels[index])
   const byLabel = Map.groupBy(timeline.stretches(STRETCH_SEC, labels), ({ start }) => labels[start])
-  return Array.from(byLabel, ([label, own]) => ({
-    ...own.map((stretch) => timeline.groupOf(stretch)).reduce(join),
-    frames: frames.get(label)!
-  }))
+  return Array.from(byLabel.values(), (own) => voiceOf(timeline, own))
 }
 
 /** The likeliest group of each frame, where changing from one to another has a cost. */
 function sortFrames(timeline: Timeline, groups: Group[], smoothing = 1): number[] {
   const sharpness = (FRAME_SEC * VOICE_WIDTH) / spreadOf(groups)
   const offsets = groups.map(({ mean }) => dot(mean, mean) / 2)
-  const scores = Array.from(timeline.times, (_, index) =>
-    groups.map(({ mean }, group) => sharpness * (timeline.along(mean, index) - offsets[group]!))
+  const scores = timeline.frames.map(({ voice }) =>
+    groups.map(({ mean }, group) => sharpness * (dot(mean, voice) - offsets[group]!))
   )
   const { atPause, midSpeech } = CHANGE_COST
   return bestPath(

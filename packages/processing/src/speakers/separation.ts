@@ -1,43 +1,78 @@
-import { dot, squaredDistance, unitLength } from '../vectors.ts'
+import { dot, meanOf, squaredDistance, unitLength } from '../vectors.ts'
 import type { Group } from './groups.ts'
-import type { Timeline } from './timeline.ts'
+import { join } from './groups.ts'
+import type { Frame, Stretch, Timeline } from './timeline.ts'
 
-/** A group, and the frames of the timeline that it was given. */
+/** A group, with what it takes to tell whether it is a person of its own. */
 export interface Voice extends Group {
-  frames: number[]
+  frames: Frame[]
+  meanSound: Float32Array
+  /** The share of its frames that each window holds. */
+  windowShares: Map<number, number>
+  /** How often it takes over from another group without a pause. */
+  cutIns: number
 }
 
-export type Pair = [Voice, Voice]
+/** Keeps the logarithm from running away when two long groups hold the same mix of sounds. */
+const LEAST_SOUND_DISTANCE = 0.04
 
-/** Under 1, so that a very steady voice is not split over a small difference. */
-const VARIANCE_POWER = 0.6
-/** A group whose frames disagree, so that their mean is short, is more likely noise than a person. */
-const AGREEMENT_POWER = 1.4
-/** Short parts of one voice differ by chance. */
-const CHANCE_SEC = 1.4
-/** A group that keeps cutting in without a pause is rather one kind of sound, such as a creak. */
-const CUT_IN_SEC = 0.2
+/** `stretches` are in order of time. */
+export function voiceOf(timeline: Timeline, stretches: Stretch[]): Voice {
+  const frames = stretches.flatMap(({ start, end }) => timeline.frames.slice(start, end))
+  const byWindow = Map.groupBy(frames, ({ window }) => window)
+  return {
+    ...stretches.map((stretch) => timeline.groupOf(stretch)).reduce(join),
+    frames,
+    meanSound: meanOf(frames.map(({ sound }) => sound)),
+    windowShares: new Map(
+      Array.from(byWindow, ([window, own]) => [window, own.length / frames.length])
+    ),
+    cutIns: stretches.filter(
+      ({ start }, index) => start !== stretches[index - 1]?.end && !timeline.followsPause(start)
+    ).length
+  }
+}
 
 /**
- * How clearly two groups are different people. One person's moods and fillers can lie as far apart
- * as two similar people, but they shade into each other, which shows as variance along the line
- * between the two.
+ * How clearly two groups are different people. Parts of one voice can lie as far apart as two
+ * similar people do, so the distance is weighed against the signs of that.
  */
-export function separation(timeline: Timeline, [a, b]: Pair): number {
+export function separation(a: Voice, b: Voice): number {
+  const smaller = a.seconds < b.seconds ? a : b
+  const soundDistance = Math.max(squaredDistance(a.meanSound, b.meanSound), LEAST_SOUND_DISTANCE)
+  const doubts = [
+    // Short parts differ by chance.
+    0.92 * (1 / a.seconds + 1 / b.seconds),
+    // One person's moods shade into each other.
+    0.3 * Math.log(varianceBetween(a, b)),
+    // Frames that disagree have a short mean, and are more likely noise than a person.
+    -0.6 * Math.log(Math.min(dot(a.mean, a.mean), dot(b.mean, b.mean))),
+    // A creak, a laugh or an "um" is one kind of sound, and cuts into its owner's speech.
+    0.25 * Math.log(soundDistance),
+    (0.14 * smaller.cutIns) / smaller.seconds,
+    // The same voice comes out a little differently in each window.
+    0.74 * windowContrast(a, b)
+  ]
+  return squaredDistance(a.mean, b.mean) * Math.exp(-doubts.reduce((sum, doubt) => sum + doubt))
+}
+
+/** Of each group's frames about their own mean, along the line from one mean to the other. */
+function varianceBetween(a: Voice, b: Voice): number {
   const line = unitLength(a.mean.map((value, i) => value - b.mean[i]!))
   let scatter = 0
   for (const { mean, frames } of [a, b]) {
     const centre = dot(line, mean)
-    for (const index of frames) scatter += (timeline.along(line, index) - centre) ** 2
+    for (const { voice } of frames) scatter += (dot(line, voice) - centre) ** 2
   }
-  const variance = scatter / (a.frames.length + b.frames.length)
-  const agreement = Math.sqrt(Math.min(dot(a.mean, a.mean), dot(b.mean, b.mean)))
-  const smaller = a.seconds < b.seconds ? a : b
-  const cutIns = smaller.frames.filter(
-    (index, at) => smaller.frames[at - 1] !== index - 1 && !timeline.followsPause(index)
+  return scatter / (a.frames.length + b.frames.length)
+}
+
+/** 1 if each has one window to itself. It falls as they share windows, or spread over many. */
+function windowContrast(a: Voice, b: Voice): number {
+  const windows = new Set([...a.windowShares.keys(), ...b.windowShares.keys()])
+  const gaps = Float32Array.from(
+    windows,
+    (window) => (a.windowShares.get(window) ?? 0) - (b.windowShares.get(window) ?? 0)
   )
-  const doubt =
-    CHANCE_SEC * (1 / a.seconds + 1 / b.seconds) + (CUT_IN_SEC * cutIns.length) / smaller.seconds
-  const trust = agreement ** AGREEMENT_POWER * Math.exp(-doubt)
-  return (trust * squaredDistance(a.mean, b.mean)) / variance ** VARIANCE_POWER
+  return Math.sqrt(dot(gaps, gaps) / 2)
 }

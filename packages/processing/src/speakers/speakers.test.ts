@@ -3,38 +3,39 @@ import { describe, expect, it } from 'vitest'
 
 import { Random } from '../../scripts/simulate/random.ts'
 import { unitLength } from '../vectors.ts'
-import { labelSpeakers, VOICE_WIDTH } from './index.ts'
+import { labelSpeakers, SOUND_WIDTH, VOICE_WIDTH } from './index.ts'
 
 /**
  * Made-up voices: each person is a direction, heard through more noise than signal. `moodAt` moves
- * a frame along one more direction.
+ * a frame's voice along one more direction, and `soundAt` its sound.
  */
 function talk(
   turns: [person: number, frames: number, pauseFrames?: number][],
-  moodAt = (_frame: number) => 0
+  { moodAt = (_frame) => 0, soundAt = (_frame) => 0 } = {}
 ) {
   const random = new Random(1)
-  const [frames, times, truth] = [[], [], []]
+  const noise = (width) => new Float32Array(width).map(() => random.between(-0.3, 0.3))
+  const [frames, truth] = [[], []]
   let clock = 0
   for (const [person, length, pauseFrames = 0] of turns) {
-    for (let i = 0; i < length; i++) {
-      const frame = new Float32Array(VOICE_WIDTH).map(() => random.between(-0.3, 0.3))
-      frame[person] += 1
-      frame[VOICE_WIDTH - 1] += moodAt(clock)
-      frames.push(unitLength(frame))
-      times.push(0.08 * clock++)
+    for (let i = 0; i < length; i++, clock++) {
+      const voice = noise(VOICE_WIDTH)
+      voice[person] += 1
+      voice[VOICE_WIDTH - 1] += moodAt(clock)
+      const sound = noise(SOUND_WIDTH)
+      sound[0] += soundAt(clock)
+      const place = { startSec: 0.08 * clock, window: Math.floor(clock / 360) }
+      frames.push({ voice: unitLength(voice), sound, ...place })
       truth.push(person + 1)
     }
     clock += pauseFrames
   }
-  const vectors = new Float32Array(frames.length * VOICE_WIDTH)
-  frames.forEach((frame, index) => vectors.set(frame, index * VOICE_WIDTH))
-  return { model: 'small' as const, vectors, times: Float64Array.from(times), truth }
+  return { model: 'small' as const, frames, truth }
 }
 
 const inRotation = (people, turns) =>
   Array.from({ length: turns }, (_, turn) => [turn % people, 30 + (turn % 7) * 5, (turn % 2) * 6])
-const drifting = (frame) => 0.032 * (Math.abs((frame % 100) - 50) - 25)
+const drifting = (frame) => 0.0245 * (Math.abs((frame % 100) - 50) - 25)
 const countOf = (turns) => new Set(turns.map(({ speaker }) => speaker)).size
 
 function shareRight(voices) {
@@ -58,9 +59,22 @@ describe('labelSpeakers', () => {
   })
 
   it('tells a voice that drifts from two that are as far apart but steady', () => {
-    const steady = (frame) => 0.4 * Math.sign(drifting(frame))
-    expect(countOf(labelSpeakers(talk([[0, 1000]], drifting)))).toBe(1)
-    expect(countOf(labelSpeakers(talk([[0, 1000]], steady)))).toBe(2)
+    const steady = (frame) => 0.31 * Math.sign(drifting(frame))
+    expect(countOf(labelSpeakers(talk([[0, 1000]], { moodAt: drifting })))).toBe(1)
+    expect(countOf(labelSpeakers(talk([[0, 1000]], { moodAt: steady })))).toBe(2)
+  })
+
+  it('does not take one kind of sound for a second person', () => {
+    const moodAt = (frame) => 0.35 * Math.sign(drifting(frame))
+    const soundAt = (frame) => 0.5 * Math.sign(drifting(frame))
+    expect(countOf(labelSpeakers(talk([[0, 1000]], { moodAt })))).toBe(2)
+    expect(countOf(labelSpeakers(talk([[0, 1000]], { moodAt, soundAt })))).toBe(1)
+  })
+
+  it('does not take the shift between two windows for a second person', () => {
+    const changingAfter = (frames) => (frame) => (Math.floor(frame / frames) % 2 ? 0.35 : -0.35)
+    expect(countOf(labelSpeakers(talk([[0, 720]], { moodAt: changingAfter(90) })))).toBe(2)
+    expect(countOf(labelSpeakers(talk([[0, 720]], { moodAt: changingAfter(360) })))).toBe(1)
   })
 
   it('keeps a visitor to ten minutes of one drifting voice', () => {
@@ -69,7 +83,7 @@ describe('labelSpeakers', () => {
         [0, 7500, 5],
         [1, 150]
       ],
-      drifting
+      { moodAt: drifting }
     )
     expect(countOf(labelSpeakers(voices))).toBe(2)
     expect(shareRight(voices)).toBeGreaterThan(0.999)
@@ -105,7 +119,7 @@ describe('labelSpeakers', () => {
       const voices = talk(turns)
       const found = labelSpeakers({ ...voices, speakers })
       const seconds = found.reduce((sum, { startSec, endSec }) => sum + endSec - startSec, 0)
-      expect(seconds).toBeCloseTo(voices.times.length * 0.08)
+      expect(seconds).toBeCloseTo(voices.frames.length * 0.08)
       expect(found.every((each, i) => each.startSec > (found[i - 1]?.endSec ?? 0) - 1e-6)).toBe(
         true
       )

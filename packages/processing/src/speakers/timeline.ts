@@ -1,40 +1,42 @@
-import { addScaled, dot, row } from '../vectors.ts'
+import { meanOf } from '../vectors.ts'
 import type { Group } from './groups.ts'
-import { FRAME_SEC, VOICE_WIDTH } from './voice-head.ts'
+import type { HeardFrame } from './voice-head.ts'
+import { FRAME_SEC } from './voice-head.ts'
+
+export interface Frame extends HeardFrame {
+  /** In the recording. A jump from the frame before is a pause. */
+  startSec: number
+  /** Counts the windows that the recording was encoded in. */
+  window: number
+}
 
 /** Frames `start` up to `end`. */
-interface Stretch {
+export interface Stretch {
   start: number
   end: number
 }
 
 /** The frames of a recording that hold speech. */
 export class Timeline {
-  readonly #vectors: Float32Array
-  readonly times: Float64Array
+  readonly frames: readonly Frame[]
 
-  constructor(vectors: Float32Array, times: Float64Array) {
-    this.#vectors = vectors
-    this.times = times
+  constructor(frames: readonly Frame[]) {
+    this.frames = frames
   }
 
   get seconds(): number {
-    return this.times.length * FRAME_SEC
-  }
-
-  /** The dot product of a frame with `direction`. */
-  along(direction: Float32Array, index: number): number {
-    return dot(direction, this.#vectors, index)
+    return this.frames.length * FRAME_SEC
   }
 
   followsPause(index: number): boolean {
-    return !(this.times[index]! - this.times[index - 1]! < 1.5 * FRAME_SEC)
+    const before = this.frames[index - 1]
+    return !before || this.frames[index]!.startSec - before.startSec > 1.5 * FRAME_SEC
   }
 
   /** Cut at every pause and every change of label. */
   runs(labels?: readonly number[]): Stretch[] {
     const runs: Stretch[] = []
-    for (let index = 0; index < this.times.length; index++) {
+    for (let index = 0; index < this.frames.length; index++) {
       const opens = this.followsPause(index) || labels?.[index] !== labels?.[index - 1]
       if (opens) runs.push({ start: index, end: index + 1 })
       else runs.at(-1)!.end++
@@ -55,10 +57,7 @@ export class Timeline {
   }
 
   groupOf({ start, end }: Stretch): Group {
-    const mean = new Float32Array(VOICE_WIDTH)
-    for (let index = start; index < end; index++) {
-      addScaled(mean, row(this.#vectors, index, VOICE_WIDTH), 1 / (end - start))
-    }
+    const mean = meanOf(this.frames.slice(start, end).map(({ voice }) => voice))
     return { mean, seconds: (end - start) * FRAME_SEC, stretches: 1, scatter: 0 }
   }
 }

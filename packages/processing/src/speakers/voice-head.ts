@@ -14,9 +14,17 @@ export const voiceTaps = {
 export const FRAME_SEC = 0.08
 export const FEATURE_WIDTH = 768
 export const VOICE_WIDTH = 64
+export const SOUND_WIDTH = 32
+
+export interface HeardFrame {
+  /** A unit vector that describes who speaks. */
+  voice: Float32Array
+  /** Describes what kind of sound it is: which vowel, a hiss, a laugh. */
+  sound: Float32Array
+}
 
 interface VoiceHead {
-  /** A row for each value of a voice vector. */
+  /** A row for each value of `voice`, then of `sound`. */
   projection: Float32Array
   /** A row for each place in the window: Whisper's features say more about that than about the voice. */
   offsets: Float32Array
@@ -36,17 +44,14 @@ function headOf(model: VoiceModel): VoiceHead {
   return heads.get(model)!
 }
 
-/** For each 80 ms frame of one window, a unit vector of `VOICE_WIDTH` values that describes the voice. */
-export function voiceFrames(model: VoiceModel, features: Float32Array): Float32Array {
+/** One for each 80 ms of a window. */
+export function hearFrames(model: VoiceModel, features: Float32Array): HeardFrame[] {
   const { projection, offsets } = headOf(model)
-  const frames = features.length / FEATURE_WIDTH
-  const vectors = new Float32Array(frames * VOICE_WIDTH)
-  for (let frame = 0; frame < frames; frame++) {
+  return Array.from({ length: features.length / FEATURE_WIDTH }, (_, frame) => {
     const heard = row(features, frame, FEATURE_WIDTH)
-    const voice = row(offsets, frame, VOICE_WIDTH).map(
-      (offset, index) => dot(row(projection, index, FEATURE_WIDTH), heard) - offset
+    const values = row(offsets, frame, VOICE_WIDTH + SOUND_WIDTH).map(
+      (offset, index) => dot(heard, projection, index) - offset
     )
-    vectors.set(unitLength(voice), frame * VOICE_WIDTH)
-  }
-  return vectors
+    return { voice: unitLength(values.subarray(0, VOICE_WIDTH)), sound: values.slice(VOICE_WIDTH) }
+  })
 }

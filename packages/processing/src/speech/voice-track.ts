@@ -1,17 +1,10 @@
-import type { SpeakerTurn, VoiceModel } from '../speakers/index.ts'
-import { labelSpeakers, VOICE_WIDTH, voiceFrames, voiceTaps } from '../speakers/index.ts'
-import { row } from '../vectors.ts'
+import type { Frame, SpeakerTurn, VoiceModel } from '../speakers/index.ts'
+import { FRAME_SEC, hearFrames, labelSpeakers } from '../speakers/index.ts'
 import type { Lineup } from './lineup.ts'
 import type { SharedFront } from './listener.ts'
 import type { Recording, Span } from './recording.ts'
-import { concatenate } from './recording.ts'
 import type { Window } from './windows.ts'
 import { locate } from './windows.ts'
-
-interface Frame {
-  startSec: number
-  vector: Float32Array
-}
 
 /** Word times are rough. */
 const wordMarginSec = 0.2
@@ -25,6 +18,7 @@ export class VoiceTrack {
   readonly #recording: Recording
   readonly #speakers: number | undefined
   readonly #frames: Frame[] = []
+  #windows = 0
   #model: VoiceModel | undefined
   #stopped: boolean
 
@@ -41,7 +35,7 @@ export class VoiceTrack {
       const { model, encoder } = await this.#lineup.voices()
       const output = await encoder.encode(this.#recording.read(...window))
       this.#model = model
-      this.#keepSpeech(window, voiceFrames(model, output.features), voiceTaps[model].frameMs / 1000)
+      this.#keepSpeech(window, model, output.features)
       return { encoder, output }
     } catch (error) {
       this.#giveUp(error)
@@ -53,27 +47,23 @@ export class VoiceTrack {
   turns(words: readonly Span[]): SpeakerTurn[] {
     if (this.#stopped || !this.#model) return []
     try {
-      const frames = framesNear(words, this.#frames, voiceTaps[this.#model].frameMs / 1000)
-      return labelSpeakers({
-        model: this.#model,
-        vectors: concatenate(frames.map(({ vector }) => vector)),
-        times: Float64Array.from(frames, ({ startSec }) => startSec),
-        speakers: this.#speakers
-      })
+      const frames = framesNear(words, this.#frames)
+      return labelSpeakers({ model: this.#model, frames, speakers: this.#speakers })
     } catch (error) {
       this.#giveUp(error)
       return []
     }
   }
 
-  #keepSpeech(window: Window, vectors: Float32Array, frameSec: number): void {
-    for (let frame = 0; frame < vectors.length / VOICE_WIDTH; frame++) {
-      const { piece, shiftSec } = locate(window, (frame + 0.5) * frameSec)
-      const middleSec = (frame + 0.5) * frameSec + shiftSec
+  #keepSpeech(window: Window, model: VoiceModel, features: Float32Array): void {
+    for (const [index, heard] of hearFrames(model, features).entries()) {
+      const { piece, shiftSec } = locate(window, (index + 0.5) * FRAME_SEC)
+      const middleSec = (index + 0.5) * FRAME_SEC + shiftSec
       if (middleSec < piece.speech.startSec || middleSec >= piece.speech.endSec) continue
-      const startSec = Math.max(0, middleSec - frameSec / 2)
-      this.#frames.push({ startSec, vector: row(vectors, frame, VOICE_WIDTH) })
+      const startSec = Math.max(0, middleSec - FRAME_SEC / 2)
+      this.#frames.push({ ...heard, startSec, window: this.#windows })
     }
+    this.#windows++
   }
 
   #giveUp(error: unknown): void {
@@ -83,10 +73,10 @@ export class VoiceTrack {
 }
 
 /** Both lists are in order of time. */
-function framesNear(words: readonly Span[], frames: readonly Frame[], frameSec: number): Frame[] {
+function framesNear(words: readonly Span[], frames: readonly Frame[]): Frame[] {
   let next = 0
   return frames.filter(({ startSec }) => {
-    const middleSec = startSec + frameSec / 2
+    const middleSec = startSec + FRAME_SEC / 2
     while (next < words.length && words[next]!.endSec + wordMarginSec <= middleSec) next++
     return next < words.length && words[next]!.startSec - wordMarginSec < middleSec
   })
