@@ -6,6 +6,8 @@ describe('withoutHesitations', () => {
   it.each([
     ['Um, so it started on Monday.', 'So it started on Monday.'],
     ['Yes, uh, um, we can.', 'Yes, we can.'],
+    ['Could you, uh, remind me of your, um, age?', 'Could you remind me of your age?'],
+    ['No, um, pain at all, uh, but I cough.', 'No, pain at all, but I cough.'],
     ['It was umm... about five.', 'It was about five.'],
     ['Can you send the, uh?', 'Can you send the?'],
     ['uh, and the invoice', 'and the invoice'],
