@@ -17,6 +17,8 @@ const doubtful = -0.7
 const invented = -0.9
 const gibberish = -2
 const blipSec = 2
+/** Nobody talks this fast, even where each character counts as a word. */
+const impossiblePace = { words: 20, withinSec: 1.5 }
 
 export function toReading(passage: Passage, decoded: Decoded): Reading {
   const { hypothesis } = decoded
@@ -33,7 +35,14 @@ export function toReading(passage: Passage, decoded: Decoded): Reading {
     language: passage.language
   }
   const words = timeWords(text, passage.window, passage.whisper.spell)
-  return { words, looped, confidence }
+  return { words, looped: looped || outrunsSound(words), confidence }
+}
+
+/** A loop that varies a little each time has no exact repeat, but its words pile up on one spot. */
+export function outrunsSound(words: readonly Word[]): boolean {
+  return words
+    .slice(impossiblePace.words)
+    .some((word, index) => word.startSec - words[index]!.startSec < impossiblePace.withinSec)
 }
 
 export function mayBeNoise({ window }: Passage, { noSpeech }: Decoded): boolean {
