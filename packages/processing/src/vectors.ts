@@ -20,6 +20,10 @@ export function addScaled(target: Float32Array, source: Float32Array, scale = 1)
   for (let i = 0; i < target.length; i++) target[i]! += scale * source[i]!
 }
 
+export function minus(a: Float32Array, b: Float32Array): Float32Array {
+  return a.map((value, i) => value - b[i]!)
+}
+
 /** Of one vector or more. */
 export function meanOf(vectors: readonly Float32Array[]): Float32Array {
   const mean = new Float32Array(vectors[0]!.length)

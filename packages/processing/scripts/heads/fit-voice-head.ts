@@ -4,7 +4,7 @@ import {
   SOUND_WIDTH,
   VOICE_WIDTH
 } from '../../src/speakers/voice-head.ts'
-import { dot, meanOf, row } from '../../src/vectors.ts'
+import { dot, meanOf, minus, row } from '../../src/vectors.ts'
 import { discriminate, principalAxes } from './discriminant.ts'
 import type { EncodedScene } from './encoded-scenes.ts'
 
@@ -101,10 +101,6 @@ function deviations(own: Float32Array[], { frames, hop }: (typeof SCALES)[number
   return centred(
     Array.from({ length }, (_, index) => meanOf(own.slice(index * hop, index * hop + frames)))
   )
-}
-
-function minus(a: Float32Array, b: Float32Array): Float32Array {
-  return a.map((value, i) => value - b[i]!)
 }
 
 function centred(vectors: Float32Array[]): Float32Array[] {

@@ -1,4 +1,4 @@
-import { dot, meanOf, squaredDistance, unitLength } from '../vectors.ts'
+import { dot, meanOf, minus, squaredDistance, unitLength } from '../vectors.ts'
 import type { Group } from './groups.ts'
 import { join } from './groups.ts'
 import type { Frame, Stretch, Timeline } from './timeline.ts'
@@ -58,7 +58,7 @@ export function separation(a: Voice, b: Voice): number {
 
 /** Of each group's frames about their own mean, along the line from one mean to the other. */
 function varianceBetween(a: Voice, b: Voice): number {
-  const line = unitLength(a.mean.map((value, i) => value - b.mean[i]!))
+  const line = unitLength(minus(a.mean, b.mean))
   let scatter = 0
   for (const { mean, frames } of [a, b]) {
     const centre = dot(line, mean)
