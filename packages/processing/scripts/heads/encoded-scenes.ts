@@ -3,10 +3,10 @@ import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs'
 import { availableParallelism } from 'node:os'
 import { join } from 'node:path'
 
-import { defaultModelsDir, ensureModel } from '../../src/models/index.ts'
+import { defaultModelsDir } from '../../src/models/index.ts'
+import { Lineup } from '../../src/speech/lineup.ts'
 import type { Taps } from '../../src/speech/whisper/front-encoder.ts'
 import { openFrontEncoder } from '../../src/speech/whisper/front-encoder.ts'
-import { readWhisperModel, whisperFiles } from '../../src/speech/whisper/model.ts'
 import type { Scene } from '../simulate/scenes.ts'
 
 export interface EncodedScene {
@@ -25,10 +25,8 @@ interface Job {
 }
 
 export async function encodeScenes({ model, taps, count, makeScenes, cacheDir }: Job) {
-  const modelsDir = defaultModelsDir()
-  const threads = availableParallelism()
-  const folder = await ensureModel(model, { modelsDir, files: whisperFiles })
-  const encoder = await openFrontEncoder(readWhisperModel(folder), { modelsDir, threads }, taps)
+  const settings = { modelsDir: defaultModelsDir(), threads: availableParallelism() }
+  const encoder = await openFrontEncoder(await new Lineup(settings).fetch(model), settings, taps)
   mkdirSync(cacheDir, { recursive: true })
 
   const sets: EncodedScene[][] = []

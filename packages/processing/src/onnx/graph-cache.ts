@@ -9,8 +9,10 @@ import { openSafetensors } from './safetensors.ts'
 
 export interface GraphRecipe {
   modelsDir: string
-  /** Names the folder. It must change whenever `build` would write something else. */
+  /** Names the folder. */
   name: string
+  /** It must rise whenever `build` would write something else. All graphs of a model share it. */
+  revision: number
   /** The safetensors file. */
   weightsFile: string
   build: (graph: Graph, weights: Weights) => void
@@ -21,7 +23,8 @@ const graphFileName = 'graph.onnx'
 /** The path of the graph, built on first use. Processes may race: the folder appears whole. */
 export async function cachedGraph(recipe: GraphRecipe): Promise<string> {
   const graphsDir = join(recipe.modelsDir, 'graphs')
-  const folder = join(graphsDir, `${recipe.name}-${await fingerprint(recipe.weightsFile)}`)
+  const weightsId = await fingerprint(recipe.weightsFile)
+  const folder = join(graphsDir, `${recipe.name}-${recipe.revision}-${weightsId}`)
   const graphFile = join(folder, graphFileName)
   if (existsSync(graphFile)) return graphFile
 
@@ -37,18 +40,20 @@ export async function cachedGraph(recipe: GraphRecipe): Promise<string> {
   } finally {
     await rm(draft, { recursive: true, force: true })
   }
-  await removeAbandonedDrafts(folder)
+  await removeLeftovers(folder, recipe.revision, weightsId)
   return graphFile
 }
 
-/** A process that is killed while building leaves hundreds of megabytes behind. */
-async function removeAbandonedDrafts(folder: string): Promise<void> {
-  const drafts = (await readdir(dirname(folder))).filter((entry) =>
-    entry.startsWith(`${basename(folder)}.draft-`)
+/** An upgrade, or a process that is killed while building, leaves hundreds of megabytes behind. */
+async function removeLeftovers(folder: string, revision: number, weightsId: string): Promise<void> {
+  const isOutdated = (entry: string) =>
+    Number(new RegExp(`-r?(\\d+)-${weightsId}$`).exec(entry)?.[1]) < revision
+  const leftovers = (await readdir(dirname(folder))).filter(
+    (entry) => entry.startsWith(`${basename(folder)}.draft-`) || isOutdated(entry)
   )
-  // A slower builder may still be writing to one. It then fails, and finds the finished graph.
+  // A slower builder may still be writing to a draft. It then fails, and finds the finished graph.
   await Promise.allSettled(
-    drafts.map((draft) => rm(join(dirname(folder), draft), { recursive: true }))
+    leftovers.map((entry) => rm(join(dirname(folder), entry), { recursive: true }))
   )
 }
 

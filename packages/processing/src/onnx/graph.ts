@@ -72,6 +72,10 @@ export class Graph {
     return this.constant(Float32Array.of(value), [])
   }
 
+  int(value: number): Value {
+    return this.constant(BigInt64Array.of(BigInt(value)), [])
+  }
+
   /** A list of int64, for shapes, axes and slices. */
   ints(...values: number[]): Value {
     return this.constant(BigInt64Array.from(values, BigInt))

@@ -75,7 +75,13 @@ describe('graphs', () => {
     const x = new Float32Array(3 * inputs).map(
       (_, at) => Math.cos(at) * loudness[Math.floor(at / inputs)]!
     )
-    const file = await cachedGraph({ modelsDir: folder, name: 'linear', weightsFile, build })
+    const file = await cachedGraph({
+      modelsDir: folder,
+      name: 'linear',
+      revision: 1,
+      weightsFile,
+      build
+    })
     const { y } = await (
       await openSession(file, { threads: 1 })
     ).run({ x: new Tensor(x, [3, inputs]) })
@@ -93,6 +99,7 @@ describe('graphs', () => {
     const recipe = {
       modelsDir: join(folder, 'race'),
       name: 'linear',
+      revision: 1,
       weightsFile,
       build: vi.fn(build)
     }
@@ -104,16 +111,42 @@ describe('graphs', () => {
   })
 
   it('clears away the draft of a builder that was killed', async () => {
-    const recipe = { modelsDir: join(folder, 'killed'), name: 'linear', weightsFile, build }
+    const recipe = {
+      modelsDir: join(folder, 'killed'),
+      name: 'linear',
+      revision: 1,
+      weightsFile,
+      build
+    }
     const built = dirname(await cachedGraph(recipe))
     renameSync(built, `${built}.draft-killed`)
     await cachedGraph(recipe)
     expect(readdirSync(dirname(built))).toEqual([basename(built)])
   })
 
+  it('clears away older revisions of the same model, and no others', async () => {
+    const recipe = { modelsDir: join(folder, 'upgrade'), name: 'linear', weightsFile, build }
+    const otherModel = saveTensor('layer.weight', 'F16', [1, inputs], new Float16Array(inputs))
+    const folderOf = async (changes) =>
+      basename(dirname(await cachedGraph({ ...recipe, ...changes })))
+    const newer = await folderOf({ revision: 10 })
+    const ofOther = await folderOf({ revision: 1, weightsFile: otherModel })
+    await folderOf({ revision: 1, name: 'retired' })
+    const current = await folderOf({ revision: 2 })
+    expect(readdirSync(join(folder, 'upgrade/graphs')).sort()).toEqual(
+      [newer, ofOther, current].sort()
+    )
+  })
+
   it('leaves nothing behind when building fails', async () => {
     const broken = (graph, weights) => void linear(graph, weights, 'absent', 'x')
-    const recipe = { modelsDir: join(folder, 'broken'), name: 'linear', weightsFile, build: broken }
+    const recipe = {
+      modelsDir: join(folder, 'broken'),
+      name: 'linear',
+      revision: 1,
+      weightsFile,
+      build: broken
+    }
     await expect(cachedGraph(recipe)).rejects.toThrow('has no tensor')
     expect(readdirSync(join(folder, 'broken/graphs'))).toEqual([])
   })

@@ -8,6 +8,7 @@ import type { FrontEncoder, Taps } from './whisper/front-encoder.ts'
 import { openFrontEncoder } from './whisper/front-encoder.ts'
 import type { WhisperModel } from './whisper/model.ts'
 import { readWhisperModel, whisperFiles } from './whisper/model.ts'
+import { shortcutsOf } from './whisper/shortcuts.ts'
 import type { Whisper } from './whisper/whisper.ts'
 import { frontBlocks, openWhisper } from './whisper/whisper.ts'
 
@@ -73,7 +74,7 @@ export class Lineup {
       onProgress: this.onProgress
     })
     try {
-      return readWhisperModel(folder)
+      return readWhisperModel(folder, isLocalModel(name) ? [] : shortcutsOf(name))
     } catch (cause) {
       const message = `The model ${name} is not a multilingual Whisper in Hugging Face's layout`
       throw new ProcessingError('model_unavailable', message, { cause })

@@ -24,7 +24,7 @@ interface Sample extends Hearing {
   stretch: Stretch
 }
 
-const batchWindows = 8
+const batchWindows = 12
 const batchBytes = 250e6
 /** Less than this is too little to call the bigger model for. */
 const shortestSpeechSec = 1.5

@@ -1,6 +1,6 @@
 import type { QuantizedRows, Value } from '../../onnx/index.ts'
 import { elementTypes, largestWeight, layerNorm, linear } from '../../onnx/index.ts'
-import type { Build } from './encoder-layers.ts'
+import type { Build } from './build.ts'
 
 // Every decoder step reads all the keys and values of the audio, which makes memory the limit. So
 // the encoder stores them as bytes, and the decoder multiplies them as they are.

@@ -2,11 +2,12 @@ import { Tensor } from 'onnxruntime-node'
 
 import { layerNorm, quantizeRows } from '../../onnx/index.ts'
 import { storeAudio } from './audio-attention.ts'
-import type { Build } from './encoder-layers.ts'
-import { averageNeighbours, encoderBlock } from './encoder-layers.ts'
+import type { Build } from './build.ts'
+import { encoderBlock } from './encoder-layers.ts'
 import type { FrontOutput } from './front-encoder.ts'
 import type { EngineSettings, WhisperModel } from './model.ts'
 import { openGraph } from './model.ts'
+import { averageNeighbours } from './neighbours.ts'
 import { positionSec } from './units.ts'
 
 /** What the decoder knows of a window of audio. */
@@ -57,10 +58,13 @@ function buildBack(build: Build, frontBlocks: number, halveAfter: number): void 
   const { graph, weights, model } = build
   const width = model.config.d_model
   let x = graph.input('hidden', 'float32', [1, 'positions', width])
-  for (let block = frontBlocks + 1; block <= halveAfter; block++) x = encoderBlock(build, block, x)
-  x = averageNeighbours(build, x, graph.input('merged', 'int64', [1]))
+  const merged = graph.input('merged', 'int64', [1])
+  for (let block = frontBlocks + 1; block <= halveAfter; block++) {
+    x = encoderBlock(build, block, x, merged)
+  }
+  x = averageNeighbours(build, x, merged)
   for (let block = halveAfter + 1; block <= model.config.encoder_layers; block++) {
-    x = encoderBlock(build, block, x)
+    x = encoderBlock(build, block, x, graph.ints(1))
   }
 
   const rows = quantizeRows(graph, layerNorm(graph, weights, 'model.encoder.layer_norm', x), width)

@@ -54,30 +54,30 @@ export class DecoderBatch {
       const rows = encodings.map(({ tensors }) => tensors[name]!)
       this.#buffers.set(name, RowBuffer.stack(rows, mostRows))
     }
-    const emptyPast = (lines: number, lineLength: number) =>
-      new RowBuffer('float32', encodings.length, [heads, lines, lineLength], mostRows)
+    const emptyPast = () => new RowBuffer('float32', encodings.length, this.#pastShape, mostRows)
     this.#past = Array.from({ length }, (_, layer) => {
-      const keys = emptyPast(this.#headWidth, pastGrowth)
-      const values = emptyPast(pastGrowth, this.#headWidth)
+      const [keys, values] = [emptyPast(), emptyPast()]
       this.#buffers.set(`pastKeys${layer}`, keys).set(`pastValues${layer}`, values)
       return { keys, values }
     })
   }
 
   /** Appends a token to each row. */
+  async append(tokens: readonly number[]): Promise<void> {
+    // The runtime cannot quantise an empty tensor, so one row is scored all the same.
+    this.#remember(await this.#run(tokens, 1))
+  }
+
+  /** Appends a token to each row, and predicts the next. */
   async step(tokens: readonly number[]): Promise<Prediction[]> {
-    const outputs = await this.#run(tokens)
-    this.#past.forEach(({ keys, values }, layer) => {
-      keys.write(outputs[`key${layer}`]!, { column: this.#position })
-      values.write(outputs[`value${layer}`]!, { line: this.#position })
-    })
-    if (++this.#position === this.#capacity) this.#growPast()
+    const outputs = await this.#run(tokens, tokens.length)
+    this.#remember(outputs)
     return this.#predictions(outputs)
   }
 
   /** What would follow these tokens without appending them. `heard` limits each row's audio. */
   async peek(tokens: readonly number[], heard?: readonly SlotRange[]): Promise<Prediction[]> {
-    return this.#predictions(await this.#run(tokens, heard))
+    return this.#predictions(await this.#run(tokens, tokens.length, heard))
   }
 
   /** The copy becomes the last row. */
@@ -93,15 +93,24 @@ export class DecoderBatch {
     for (const buffer of this.#buffers.values()) buffer.remove(row)
   }
 
-  #growPast(): void {
+  get #pastShape() {
+    return [this.#heads, this.#capacity, this.#headWidth] as const
+  }
+
+  #remember(outputs: InferenceSession.ReturnType): void {
+    this.#past.forEach(({ keys, values }, layer) => {
+      keys.write(outputs[`key${layer}`]!, { line: this.#position })
+      values.write(outputs[`value${layer}`]!, { line: this.#position })
+    })
+    if (++this.#position < this.#capacity) return
     this.#capacity += pastGrowth
     for (const { keys, values } of this.#past) {
-      keys.grow([this.#heads, this.#headWidth, this.#capacity])
-      values.grow([this.#heads, this.#capacity, this.#headWidth])
+      keys.grow(this.#pastShape)
+      values.grow(this.#pastShape)
     }
   }
 
-  #run(tokens: readonly number[], heard?: readonly SlotRange[]) {
+  #run(tokens: readonly number[], scoredRows: number, heard?: readonly SlotRange[]) {
     const slotMask = new Float32Array(tokens.length * this.#slots).fill(masked)
     this.#encodings.forEach(({ slots }, row) => {
       const { start, end } = heard?.[row] ?? { start: 0, end: slots }
@@ -109,6 +118,7 @@ export class DecoderBatch {
     })
     const feeds: Record<string, Tensor> = {
       tokens: new Tensor(Int32Array.from(tokens)),
+      scoredRows: new Tensor('int64', [scoredRows]),
       position: new Tensor(Int32Array.of(this.#position)),
       pastMask: new Tensor(new Float32Array(this.#capacity).fill(masked, this.#position)),
       slotMask: new Tensor(slotMask, [tokens.length, 1, 1, this.#slots])

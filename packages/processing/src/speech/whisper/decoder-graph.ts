@@ -1,8 +1,8 @@
 import type { Value } from '../../onnx/index.ts'
 import { layerNorm, linear, multiplyRows, quantizeRows, weight } from '../../onnx/index.ts'
 import { attendToAudio } from './audio-attention.ts'
-import type { Build } from './encoder-layers.ts'
-import { feedForward } from './encoder-layers.ts'
+import type { Build } from './build.ts'
+import { feedForward } from './feed-forward.ts'
 
 export const textChoices = 4
 
@@ -28,7 +28,8 @@ export function buildDecoder(build: Build): void {
     x = graph.op('Add', [x, attendToText(build, layer, x, pastMask)])
     const { attention, output } = attendToAudio(build, layer, x, slotMask)
     attentions.push(attention)
-    x = feedForward(build, `model.decoder.layers.${layer}`, graph.op('Add', [x, output]))
+    x = graph.op('Add', [x, output])
+    x = graph.op('Add', [x, feedForward(build, `model.decoder.layers.${layer}`, x).output])
   }
 
   const aligned = model.generation.alignment_heads.map(([layer, head]) =>
@@ -36,7 +37,9 @@ export function buildDecoder(build: Build): void {
   )
   graph.output('alignment', graph.op('Concat', aligned, { axis: 1 }))
 
-  const normed = layerNorm(graph, weights, 'model.decoder.layer_norm', x)
+  // Scoring the whole vocabulary is over a quarter of a step, and a given token needs none of it.
+  const scored = graph.op('Slice', [x, graph.ints(0), graph.input('scoredRows', 'int64', [1])])
+  const normed = layerNorm(graph, weights, 'model.decoder.layer_norm', scored)
   const rows = quantizeRows(graph, normed, model.config.d_model)
   addOdds(build, multiplyRows(graph, rows, embeddings))
 }
@@ -50,26 +53,18 @@ function attendToText(build: Build, layer: number, x: Value, pastMask: Value): V
   const query = scaled(build, splitHeads(build, linear(graph, weights, `${name}.q_proj`, rows)))
   const key = splitHeads(build, linear(graph, weights, `${name}.k_proj`, rows))
   const value = splitHeads(build, linear(graph, weights, `${name}.v_proj`, rows))
-  graph.output(`key${layer}`, graph.op('Reshape', [key, graph.ints(0, 0, -1, 1)]))
+  graph.output(`key${layer}`, key)
   graph.output(`value${layer}`, value)
 
-  const pastKeys = graph.input(`pastKeys${layer}`, 'float32', [
-    'rows',
-    heads,
-    width / heads,
-    'past'
-  ])
-  const pastValues = graph.input(`pastValues${layer}`, 'float32', [
-    'rows',
-    heads,
-    'past',
-    width / heads
-  ])
+  const pastShape = ['rows', heads, 'past', width / heads]
+  const pastKeys = graph.input(`pastKeys${layer}`, 'float32', pastShape)
+  const pastValues = graph.input(`pastValues${layer}`, 'float32', pastShape)
+  const onPastKeys = graph.op('com.microsoft.FusedMatMul', [query, pastKeys], { transB: 1 })
   const lastAxis = graph.ints(-1)
   const scores = graph.op(
     'Concat',
     [
-      graph.op('Add', [graph.op('MatMul', [query, pastKeys]), pastMask]),
+      graph.op('Add', [onPastKeys, pastMask]),
       graph.op('ReduceSum', [graph.op('Mul', [query, key]), lastAxis])
     ],
     { axis: -1 }

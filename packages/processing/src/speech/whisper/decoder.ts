@@ -108,9 +108,9 @@ export async function openDecoder(
       // Asked first, because after a primer the model always expects speech.
       const opening = await batch.peek(requests.map(() => start))
       for (const token of primer.length > 0 ? [previousText, ...primer, start] : [start]) {
-        await batch.step(requests.map(() => token))
+        await batch.append(requests.map(() => token))
       }
-      await batch.step(requests.map(({ language }) => tokenOf(language)))
+      await batch.append(requests.map(({ language }) => tokenOf(language)))
       await search(batch, beams, generation.task_to_id.transcribe)
       return beams.map(({ best }, row) => ({
         hypothesis: best,

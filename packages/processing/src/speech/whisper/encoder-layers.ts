@@ -1,13 +1,10 @@
-import type { Graph, Value, Weights } from '../../onnx/index.ts'
-import { layerNorm, linear, quantizeRows, weight } from '../../onnx/index.ts'
+import type { Value } from '../../onnx/index.ts'
+import { weight } from '../../onnx/index.ts'
+import type { Build } from './build.ts'
+import { EncoderAttention } from './encoder-attention.ts'
+import { feedForward } from './feed-forward.ts'
 import { logMel } from './log-mel.ts'
-import type { WhisperModel } from './model.ts'
-
-export interface Build {
-  graph: Graph
-  weights: Weights
-  model: WhisperModel
-}
+import { unpackNeurons } from './shortcuts.ts'
 
 /** Reads the inputs that `audioInputs` makes, and gives [1, positions, width]. */
 export function encoderStem({ graph, weights, model }: Build): Value {
@@ -41,31 +38,20 @@ export function encoderStem({ graph, weights, model }: Build): Value {
   ])
 }
 
-/** Blocks count from 1. */
-export function encoderBlock(build: Build, block: number, x: Value): Value {
-  const { graph, weights, model } = build
-  const name = `model.encoder.layers.${block - 1}`
-  const normed = layerNorm(graph, weights, `${name}.self_attn_layer_norm`, x)
-  const rows = quantizeRows(graph, normed, model.config.d_model)
-  const attended = graph.op(
-    'com.microsoft.MultiHeadAttention',
-    ['q', 'k', 'v'].map((part) => linear(graph, weights, `${name}.self_attn.${part}_proj`, rows)),
-    { num_heads: model.config.encoder_attention_heads }
-  )
-  const mixed = graph.op('Add', [x, linear(graph, weights, `${name}.self_attn.out_proj`, attended)])
-  return feedForward(build, name, mixed)
+/** Blocks count from 1. Where a shortcut averages positions, it takes `merged` at a time. */
+export function encoderBlock(build: Build, block: number, x: Value, merged: Value): Value {
+  const { graph, model } = build
+  const name = encoderBlockName(block)
+  const { activeNeurons, nearHeads } = model.shortcuts[block - 1] ?? {}
+  const attention = new EncoderAttention(build, name, x)
+  const mixed = graph.op('Add', [
+    x,
+    nearHeads ? attention.quickOutput(nearHeads, merged) : attention.output()
+  ])
+  const kept = activeNeurons === undefined ? undefined : unpackNeurons(activeNeurons)
+  return graph.op('Add', [mixed, feedForward(build, name, mixed, kept).output])
 }
 
-export function feedForward({ graph, weights }: Build, name: string, x: Value): Value {
-  const normed = layerNorm(graph, weights, `${name}.final_layer_norm`, x)
-  const wide = graph.op('com.microsoft.Gelu', [linear(graph, weights, `${name}.fc1`, normed)])
-  return graph.op('Add', [x, linear(graph, weights, `${name}.fc2`, wide)])
-}
-
-/** Averages each run of neighbouring positions. `count` is a list of one int64. */
-export function averageNeighbours({ graph, model }: Build, x: Value, count: Value): Value {
-  const shape = graph.op('Concat', [graph.ints(1, -1), count, graph.ints(model.config.d_model)], {
-    axis: 0
-  })
-  return graph.op('ReduceMean', [graph.op('Reshape', [x, shape]), graph.ints(2)], { keepdims: 0 })
+export function encoderBlockName(block: number): string {
+  return `model.encoder.layers.${block - 1}`
 }

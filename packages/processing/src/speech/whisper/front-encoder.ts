@@ -1,10 +1,11 @@
 import type { Tensor } from 'onnxruntime-node'
 
 import { audioInputs } from './audio-inputs.ts'
-import type { Build } from './encoder-layers.ts'
-import { averageNeighbours, encoderBlock, encoderStem } from './encoder-layers.ts'
+import type { Build } from './build.ts'
+import { encoderBlock, encoderStem } from './encoder-layers.ts'
 import type { EngineSettings, WhisperModel } from './model.ts'
 import { openGraph } from './model.ts'
+import { averageNeighbours } from './neighbours.ts'
 import { positionSec } from './units.ts'
 
 export interface Taps {
@@ -61,9 +62,10 @@ export async function openFrontEncoder(
 function buildFront(build: Build, taps: Taps, depth: number): void {
   const { graph } = build
   const stem = encoderStem(build)
-  const outputs = [taps.halved ? averageNeighbours(build, stem, graph.ints(2)) : stem]
+  const pairs = graph.ints(2)
+  const outputs = [taps.halved ? averageNeighbours(build, stem, pairs) : stem]
   for (let block = 1; block <= depth; block++) {
-    outputs.push(encoderBlock(build, block, outputs.at(-1)!))
+    outputs.push(encoderBlock(build, block, outputs.at(-1)!, pairs))
   }
   const perFrame = graph.ints(positionsPerFrame(taps) / (taps.halved ? 2 : 1))
   const tapped = taps.blocks.map((block) => averageNeighbours(build, outputs[block]!, perFrame))

@@ -8,6 +8,7 @@ import type { ProcessingSettings } from '../../contract.ts'
 import { ProcessingError } from '../../contract.ts'
 import type { GraphRecipe } from '../../onnx/index.ts'
 import { cachedGraph, openSession } from '../../onnx/index.ts'
+import type { Shortcut } from './shortcuts.ts'
 
 export type EngineSettings = Pick<ProcessingSettings, 'modelsDir' | 'threads' | 'speechDevice'>
 
@@ -18,8 +19,8 @@ export const whisperFiles = [
   'model.safetensors'
 ]
 
-/** Raise it with any change to what the graph builders write, or old graphs stay in use. */
-const graphRevision = 1
+/** Raise it with any change to the graph builders or the shortcuts, or old graphs stay in use. */
+const graphRevision = 2
 
 const configSchema = z.object({
   model_type: z.literal('whisper'),
@@ -47,14 +48,16 @@ export interface WhisperModel {
   folder: string
   config: z.infer<typeof configSchema>
   generation: z.infer<typeof generationSchema>
+  shortcuts: readonly Shortcut[]
 }
 
-export function readWhisperModel(folder: string): WhisperModel {
+export function readWhisperModel(folder: string, shortcuts: readonly Shortcut[]): WhisperModel {
   const readJson = (file: string): unknown => JSON.parse(readFileSync(join(folder, file), 'utf8'))
   return {
     folder,
     config: configSchema.parse(readJson('config.json')),
-    generation: generationSchema.parse(readJson('generation_config.json'))
+    generation: generationSchema.parse(readJson('generation_config.json')),
+    shortcuts
   }
 }
 
@@ -69,7 +72,8 @@ export async function openGraph(
   try {
     const file = await cachedGraph({
       modelsDir,
-      name: `${name}-${part}-r${graphRevision}`,
+      name: `${name}-${part}${model.shortcuts.length > 0 ? '-shortcuts' : ''}`,
+      revision: graphRevision,
       weightsFile: join(model.folder, 'model.safetensors'),
       build
     })

@@ -35,17 +35,16 @@ export class RowBuffer {
     return new Tensor(this.#type, data, [this.#rows, ...this.#shape])
   }
 
-  write(source: Tensor, { row = 0, line = 0, column = 0 }): void {
+  write(source: Tensor, { row = 0, line = 0 }): void {
     const [rows, heads, lines, length] = source.dims as [number, number, number, number]
     const [, ownLines, ownLength] = this.#shape
     const [from, to] = [source.data as Elements, this.#data]
     // Whole lines lie together, and are copied in one go.
     const [runs, runLength] = length === ownLength ? [1, lines * length] : [lines, length]
     for (let sheet = 0, read = 0; sheet < rows * heads; sheet++) {
-      const start = ((row * heads + sheet) * ownLines + line) * ownLength + column
+      const start = ((row * heads + sheet) * ownLines + line) * ownLength
       for (let run = 0; run < runs; run++, read += runLength) {
-        if (runLength === 1) to[start + run * ownLength] = from[read]!
-        else to.set(from.subarray(read, read + runLength), start + run * ownLength)
+        to.set(from.subarray(read, read + runLength), start + run * ownLength)
       }
     }
   }

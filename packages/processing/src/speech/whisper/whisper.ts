@@ -20,7 +20,7 @@ export interface Whisper extends Vocabulary {
 /** The encoder is cut in two here, since the voices need no more of it. */
 export const frontBlocks = 4
 /** Halving the positions any earlier costs too many words. */
-const halveAfter = 6
+export const halveAfter = 6
 
 /** `front` must end at block `frontBlocks`. */
 export async function openWhisper(

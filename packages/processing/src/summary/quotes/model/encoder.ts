@@ -37,7 +37,8 @@ export async function prepareEncoder(
   const weightsFile = join(folder, 'model.safetensors')
   const graphFile = await cachedGraph({
     modelsDir,
-    name: 'minilm-2',
+    name: 'minilm',
+    revision: 2,
     weightsFile,
     build: buildMiniLm
   })
