@@ -3,6 +3,7 @@
 import { join } from 'node:path'
 
 import { headFiles, voiceTaps } from '../src/speakers/voice-head.ts'
+import { encodeConversations } from './heads/conversations.ts'
 import { encodeScenes } from './heads/encoded-scenes.ts'
 import { fitVoiceHead } from './heads/fit-voice-head.ts'
 import { writeSafetensors } from './heads/safetensors-file.ts'
@@ -37,4 +38,5 @@ const encoded = await encodeScenes({
   cacheDir: join(cacheDir, `voices-${model}`)
 })
 const meetings = encoded.map(([whole, ...excerpts]) => ({ whole: whole!, excerpts }))
-writeSafetensors(headFiles[model], fitVoiceHead(meetings))
+const conversations = model === 'small' ? await encodeConversations(dataDir) : []
+writeSafetensors(headFiles[model], fitVoiceHead(meetings, conversations))

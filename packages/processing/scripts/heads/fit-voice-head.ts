@@ -19,34 +19,38 @@ type FramesByPerson = Map<number, Float32Array[]>
 const WINDOW_FRAMES = 375
 const LEAST_FRAMES = 12
 /** One person varies quickly with what is said, and slowly with tune and mood. Both count alike. */
-const SCALES = [
-  { frames: 3, hop: 3 },
-  { frames: 20, hop: 6 }
-]
+const QUICK = { frames: 3, hop: 3 }
+const SLOW = { frames: 20, hop: 6 }
 /**
  * The very same sound is encoded differently in a window of another length, or in other company.
  * Left in, that shift is as large as the difference between similar people.
  */
 const WINDOW_SHIFT_WEIGHT = 0.4
+/** People who read aloud never laugh, hesitate or trail off. Real talk adds that, from few people. */
+const REAL_TALK_WEIGHT = 0.3
 
 /**
  * Finds what differs between the people of one meeting, who share a room and a microphone, and
- * stays the same while one of them talks.
+ * stays the same while one of them talks. Each of the `conversations` is a list of its windows.
  */
-export function fitVoiceHead(meetings: Meeting[]) {
+export function fitVoiceHead(meetings: Meeting[], conversations: EncodedScene[][]) {
   const placeMeans = meanByPlace(meetings.map(({ whole }) => whole))
   const rooms = meetings.map(({ whole }) => framesByPerson(whole, placeMeans))
   const everyone = rooms.flatMap((people) => [...people.values()])
   const windowShifts = meetings.flatMap(({ excerpts }, index) =>
     excerpts.flatMap((excerpt) => shifts(rooms[index]!, framesByPerson(excerpt, placeMeans)))
   )
+  const realTalk = conversations
+    .flatMap((windows) => framesOfEachPerson(windows, placeMeans))
+    .flatMap((own) => deviations(own, SLOW))
   const within = [
-    ...SCALES.map((scale) => ({
+    ...[QUICK, SLOW].map((scale) => ({
       deviations: everyone.flatMap((own) => deviations(own, scale)),
       weight: 1
     })),
-    { deviations: windowShifts, weight: WINDOW_SHIFT_WEIGHT }
-  ]
+    { deviations: windowShifts, weight: WINDOW_SHIFT_WEIGHT },
+    { deviations: realTalk, weight: REAL_TALK_WEIGHT }
+  ].filter((source) => source.deviations.length > 0)
   const between = rooms.flatMap((people) => centred(Array.from(people.values(), meanOf)))
 
   const directions = discriminate(within, between, VOICE_WIDTH)
@@ -89,13 +93,19 @@ function framesByPerson(scene: EncodedScene, placeMeans: Float32Array[]): Frames
   return people
 }
 
+function framesOfEachPerson(windows: EncodedScene[], placeMeans: Float32Array[]) {
+  const parts = windows.flatMap((window) => [...framesByPerson(window, placeMeans)])
+  const byPerson = Map.groupBy(parts, ([person]) => person)
+  return Array.from(byPerson.values(), (own) => own.flatMap(([, frames]) => frames))
+}
+
 function shifts(before: FramesByPerson, after: FramesByPerson): Float32Array[] {
   return [...after]
     .filter(([person]) => before.has(person))
     .map(([person, frames]) => minus(meanOf(frames), meanOf(before.get(person)!)))
 }
 
-function deviations(own: Float32Array[], { frames, hop }: (typeof SCALES)[number]) {
+function deviations(own: Float32Array[], { frames, hop }: typeof SLOW) {
   if (own.length < 2 * frames) return []
   const length = Math.floor((own.length - frames) / hop) + 1
   return centred(

@@ -8,8 +8,7 @@ import { separation } from './separation.ts'
 
 type Pair = [Voice, Voice]
 
-/** Most calls have two people, so a third who is heard only briefly takes more proof. */
-const BRIEF_THIRD = { underSec: 15, proof: 1.25 }
+const BRIEF_THIRD = { underSec: 15, proof: 1.05, contrastPower: 0.3 }
 /** In a long recording, joining a visitor to anybody costs less than joining one person's moods. */
 const SURE_VISITOR = { leastSec: 8, clarity: 2 }
 
@@ -22,10 +21,8 @@ export function withOnePairJoined(
   const pairs = voices.flatMap((a, index) => voices.slice(0, index).map((b): Pair => [a, b]))
   const cheapest = (costOf: typeof joiningCost, suits: (...pair: Pair) => boolean) =>
     pairs.toSorted((one, other) => costOf(...one) - costOf(...other)).find((pair) => suits(...pair))
-  const areAlike = (a: Voice, b: Voice) => {
-    const isBriefThird = voices.length > 2 && shorterSec(a, b) < BRIEF_THIRD.underSec
-    return separation(a, b) < leastSeparation * (isBriefThird ? BRIEF_THIRD.proof : 1)
-  }
+  const areAlike = (a: Voice, b: Voice) =>
+    separation(a, b) < leastSeparation * proofNeeded(a, b, voices)
   const mayJoin = (a: Voice, b: Voice) =>
     shorterSec(a, b) < SURE_VISITOR.leastSec ||
     separation(a, b) < leastSeparation * SURE_VISITOR.clarity
@@ -37,6 +34,19 @@ export function withOnePairJoined(
       ? alike
       : (cheapest(joiningCost, mayJoin) ?? cheapest(joiningCost, () => true)!)
   return [...voices.filter((voice) => !pair.includes(voice)), join(...pair)]
+}
+
+/**
+ * Most calls have two people. A third who is heard only briefly takes more proof, the further
+ * somebody else lies from both: people who really differ set the scale.
+ */
+function proofNeeded(a: Group, b: Group, all: readonly Group[]): number {
+  const { underSec, proof, contrastPower } = BRIEF_THIRD
+  if (all.length <= 2 || shorterSec(a, b) >= underSec) return 1
+  const distanceToPair = ({ mean }: Group) =>
+    Math.min(squaredDistance(mean, a.mean), squaredDistance(mean, b.mean))
+  const contrast = Math.max(...all.map(distanceToPair)) / squaredDistance(a.mean, b.mean)
+  return proof * contrast ** contrastPower
 }
 
 /** Of three or more, one may hardly be heard. An odd scrap should fill their place, not half a person. */

@@ -20,7 +20,7 @@ export interface SpeakerTurn {
 }
 
 /** Above this `separation`, two groups are different people. */
-const LEAST_SEPARATION: Record<VoiceModel, number> = { small: 0.52, tiny: 0.38 }
+const LEAST_SEPARATION: Record<VoiceModel, number> = { small: 0.45, tiny: 0.38 }
 
 /** Who speaks when, in order of time. A turn ends at every pause. */
 export function labelSpeakers({ model, frames, speakers }: Voices): SpeakerTurn[] {

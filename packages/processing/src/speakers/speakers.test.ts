@@ -35,7 +35,7 @@ function talk(
 
 const inRotation = (people, turns) =>
   Array.from({ length: turns }, (_, turn) => [turn % people, 30 + (turn % 7) * 5, (turn % 2) * 6])
-const drifting = (frame) => 0.0245 * (Math.abs((frame % 100) - 50) - 25)
+const drifting = (frame) => 0.0225 * (Math.abs((frame % 100) - 50) - 25)
 const countOf = (turns) => new Set(turns.map(({ speaker }) => speaker)).size
 
 function shareRight(voices) {
@@ -59,7 +59,7 @@ describe('labelSpeakers', () => {
   })
 
   it('tells a voice that drifts from two that are as far apart but steady', () => {
-    const steady = (frame) => 0.31 * Math.sign(drifting(frame))
+    const steady = (frame) => 0.285 * Math.sign(drifting(frame))
     expect(countOf(labelSpeakers(talk([[0, 1000]], { moodAt: drifting })))).toBe(1)
     expect(countOf(labelSpeakers(talk([[0, 1000]], { moodAt: steady })))).toBe(2)
   })
@@ -75,6 +75,17 @@ describe('labelSpeakers', () => {
     const changingAfter = (frames) => (frame) => (Math.floor(frame / frames) % 2 ? 0.35 : -0.35)
     expect(countOf(labelSpeakers(talk([[0, 720]], { moodAt: changingAfter(90) })))).toBe(2)
     expect(countOf(labelSpeakers(talk([[0, 720]], { moodAt: changingAfter(360) })))).toBe(1)
+  })
+
+  it('asks more of a brief third voice when the other person is very different', () => {
+    const withOther = (person, otherMood) => {
+      const turns = Array.from({ length: 6 }, (_, turn) => [turn % 2 ? person : 0, 60, 6])
+      const moodAt = (frame) => (frame >= 396 ? 0.7 : Math.floor(frame / 66) % 2 ? otherMood : 0)
+      const voices = talk([...turns, [0, 100]], { moodAt })
+      return { ...voices, frames: voices.frames.map((frame) => ({ ...frame, window: 0 })) }
+    }
+    expect(countOf(labelSpeakers(withOther(0, -0.7)))).toBe(3)
+    expect(countOf(labelSpeakers(withOther(1, -0.7)))).toBe(2)
   })
 
   it('keeps a visitor to ten minutes of one drifting voice', () => {
