@@ -35,3 +35,7 @@ export function unitLength(vector: Float32Array): Float32Array {
   const length = Math.sqrt(dot(vector, vector)) || 1
   return vector.map((value) => value / length)
 }
+
+export function indexesBelow(length: number): number[] {
+  return Array.from({ length }, (_, index) => index)
+}

@@ -46,6 +46,7 @@ export async function cachedGraph(recipe: GraphRecipe): Promise<string> {
 
 /** An upgrade, or a process that is killed while building, leaves hundreds of megabytes behind. */
 async function removeLeftovers(folder: string, revision: number, weightsId: string): Promise<void> {
+  // The first release wrote an r before the number.
   const isOutdated = (entry: string) =>
     Number(new RegExp(`-r?(\\d+)-${weightsId}$`).exec(entry)?.[1]) < revision
   const leftovers = (await readdir(dirname(folder))).filter(

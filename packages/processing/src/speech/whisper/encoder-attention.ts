@@ -1,5 +1,6 @@
 import type { QuantizedRows, Value } from '../../onnx/index.ts'
 import { layerNorm, linear, quantizeRows, withInputs, withOutputs } from '../../onnx/index.ts'
+import { indexesBelow } from '../../vectors.ts'
 import type { Build } from './build.ts'
 import { averageNeighbours } from './neighbours.ts'
 
@@ -17,7 +18,7 @@ export class EncoderAttention {
 
   constructor(build: Build, block: string, x: Value) {
     const { graph, weights, model } = build
-    this.heads = [...Array(model.config.encoder_attention_heads).keys()]
+    this.heads = indexesBelow(model.config.encoder_attention_heads)
     this.#build = build
     this.#name = `${block}.self_attn`
     this.#normed = layerNorm(graph, weights, `${this.#name}_layer_norm`, x)
@@ -104,7 +105,7 @@ function chunkIndexes({ graph }: Build, positions: Value) {
   const atMost = (index: Value, fromEnd: number) =>
     graph.op('Min', [index, graph.op('Sub', [positions, graph.ints(fromEnd)])])
   const runFrom = (starts: Value, length: number) =>
-    graph.op('Add', [starts, graph.ints(...Array(length).keys())])
+    graph.op('Add', [starts, graph.ints(...indexesBelow(length))])
 
   // At either end of the window the view slides inwards, so that nothing needs a mask.
   const viewPositions = chunkPositions + 2 * reachPositions

@@ -1,3 +1,4 @@
+import { indexesBelow } from '../../vectors.ts'
 import shipped from './shortcuts.json' with { type: 'json' }
 
 /** Work that one encoder block can do without. `scripts/find-shortcuts.ts` measures it. */
@@ -21,7 +22,7 @@ export function packNeurons(active: readonly boolean[]): string {
 
 export function unpackNeurons(packed: string): number[] {
   const bytes = Buffer.from(packed, 'base64')
-  return [...Array(bytes.length * 8).keys()].filter(
+  return indexesBelow(bytes.length * 8).filter(
     (neuron) => (bytes[neuron >> 3]! >> (neuron & 7)) & 1
   )
 }
