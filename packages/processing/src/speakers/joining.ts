@@ -8,7 +8,7 @@ import { separation } from './separation.ts'
 
 type Pair = [Voice, Voice]
 
-const BRIEF_THIRD = { underSec: 15, proof: 1.05, contrastPower: 0.3 }
+const BRIEF_THIRD = { underSec: 15, proof: 1.05, contrastPower: 0.3, proofAmongScraps: 1.25 }
 /** In a long recording, joining a visitor to anybody costs less than joining one person's moods. */
 const SURE_VISITOR = { leastSec: 8, clarity: 2 }
 
@@ -41,11 +41,16 @@ export function withOnePairJoined(
  * somebody else lies from both: people who really differ set the scale.
  */
 function proofNeeded(a: Group, b: Group, all: readonly Group[]): number {
-  const { underSec, proof, contrastPower } = BRIEF_THIRD
+  const { underSec, proof, contrastPower, proofAmongScraps } = BRIEF_THIRD
   if (all.length <= 2 || shorterSec(a, b) >= underSec) return 1
+  // A scrap that is briefer still may be noise, which lies far from everybody.
+  const others = all.filter(
+    (other) => other !== a && other !== b && other.seconds > shorterSec(a, b)
+  )
+  if (others.length === 0) return proofAmongScraps
   const distanceToPair = ({ mean }: Group) =>
     Math.min(squaredDistance(mean, a.mean), squaredDistance(mean, b.mean))
-  const contrast = Math.max(...all.map(distanceToPair)) / squaredDistance(a.mean, b.mean)
+  const contrast = Math.max(...others.map(distanceToPair)) / squaredDistance(a.mean, b.mean)
   return proof * contrast ** contrastPower
 }
 

@@ -88,6 +88,15 @@ describe('labelSpeakers', () => {
     expect(countOf(labelSpeakers(withOther(1, -0.7)))).toBe(2)
   })
 
+  it('does not join two brief people because of a scrap of noise that is far from both', () => {
+    const moodAt = (frame) => (frame < 400 ? (Math.floor(frame / 50) % 2 ? 0.34 : -0.34) : 0)
+    const turns = Array.from({ length: 8 }, () => [0, 40, 10])
+    const voices = talk([...turns, [1, 25]], { moodAt })
+    const frames = voices.frames.map((frame) => ({ ...frame, window: 0 }))
+    const [first, second] = labelSpeakers({ ...voices, frames })
+    expect(first.speaker).not.toBe(second.speaker)
+  })
+
   it('keeps a visitor to ten minutes of one drifting voice', () => {
     const voices = talk(
       [
